@@ -77,6 +77,14 @@ export function findDisorder(steps, zone) {
   return undefined;
 }
 
+/** @type {(round: Pick<Round, 'talentIds' | 'entryIds'>, shows: Map<string, Pick<Entry, 'talentIds'>>) => string[]} */
+export function talentsOfRound({ talentIds, entryIds }, shows) {
+  const named =
+    talentIds.length > 0 ? talentIds : entryIds.flatMap((id) => shows.get(id)?.talentIds ?? []);
+  // Many shows together could pass the size that one list may have.
+  return v.parse(idList, [...new Set(named)]);
+}
+
 /** @type {(record: unknown, entries: Map<string, Entry>, agencyZone?: Zone) => Round | null} */
 export function readRound(record, entries, agencyZone) {
   const { success, output } = v.safeParse(roundSchema, record, { abortEarly: true });
@@ -87,10 +95,6 @@ export function readRound(record, entries, agencyZone) {
   if (!(steps.opensAt || steps.closesAt) || findDisorder(steps, zone)) return null;
 
   const entryIds = [...new Set(output.entryIds)].map((show) => entryId('official', show));
-  const talentIds =
-    output.talentIds.length > 0
-      ? output.talentIds
-      : entryIds.flatMap((show) => entries.get(show)?.talentIds ?? []);
   return {
     id: roundId('official', id),
     source: 'official',
@@ -98,8 +102,7 @@ export function readRound(record, entries, agencyZone) {
     title,
     kind,
     entryIds,
-    // Many shows together could pass the size that one list may have.
-    talentIds: v.parse(idList, [...new Set(talentIds)]),
+    talentIds: talentsOfRound({ talentIds: output.talentIds, entryIds }, entries),
     ...steps,
     url,
     note,
