@@ -61,7 +61,7 @@ function listsOf({ talents, units, officialEntries, ticketRounds = [], songs, st
     officialEntries: sortBy(officialEntries, 'date'),
     ticketRounds: ticketRounds.map((/** @type {any} */ round) => ({
       ...round,
-      talentIds: talentsOfRound(round, shows),
+      talentIds: talentsOfRound({ talentIds: [], entryIds: [], ...round }, shows),
     })),
     songs,
     stories,

@@ -22,7 +22,8 @@ function deny(response) {
 async function answerAsS3(bucket, request, response) {
   const key = decodeURIComponent((request.url ?? '').split('?')[0].slice(PREFIX.length));
   const body = await bucket(key);
-  const etag = `"${createHash('md5').update(body).digest('hex')}"`;
+  // Not an MD5 as S3's is, which would send the app looking for published parts.
+  const etag = `"${createHash('sha1').update(body).digest('hex')}"`;
   const known = (request.headers['if-none-match'] ?? '').split(/\s*,\s*/);
   if (known.some((tag) => [etag, `W/${etag}`, '*'].includes(tag))) {
     response.writeHead(304, { ETag: etag }).end();

@@ -4,13 +4,16 @@ import { ContentError } from './ContentError';
 const STALL_SECONDS = 15;
 const LONGEST_MINUTES = 10;
 
+export const stopped = () => new ContentError('stopped', 'There was no time left to finish.');
+
 /**
  * Stops a download that stalls, never ends or is too large. Each library's own timeout means
  * something different on each platform.
  *
  * @param {number} maxBytes
+ * @param {AbortSignal} [outOfTime]
  */
-export function guardDownload(maxBytes) {
+export function guardDownload(maxBytes, outOfTime) {
   const controller = new AbortController();
   /** @type {ContentError | undefined} */
   let refusal;
@@ -21,6 +24,13 @@ export function guardDownload(maxBytes) {
     refusal ??= new ContentError(code, `Stopped at the limit of ${limit}.`, { values: { limit } });
     controller.abort();
   }
+
+  function giveUp() {
+    refusal ??= stopped();
+    controller.abort();
+  }
+  if (outOfTime?.aborted) giveUp();
+  outOfTime?.addEventListener('abort', giveUp);
 
   const awaitMore = () => setTimeout(() => refuse('stalled', STALL_SECONDS), STALL_SECONDS * 1000);
   let stall = awaitMore();
@@ -49,6 +59,7 @@ export function guardDownload(maxBytes) {
 
     end() {
       hasEnded = true;
+      outOfTime?.removeEventListener('abort', giveUp);
       [stall, deadline].forEach((timer) => clearTimeout(timer));
     },
   };

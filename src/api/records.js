@@ -16,10 +16,19 @@ import { translationsOf } from './translations';
 /** @import {ListedStory, Story} from '../utils/stories/story' */
 /** @import {Round} from '../utils/tickets/round' */
 /** @import {Manifest} from './manifest' */
+/** @import {PublishedList} from './parts' */
 
 /**
  * @typedef {Roster & {entries: Entry[], rounds: Round[], songs: Song[], stories: (Story | ListedStory)[]}} Catalogue
  *   A story that comes from the cache is only listed.
+ *
+ * @typedef {{records?: unknown, utcOffset?: import('./fields').Zone}} RawList A list, or a part of one.
+ * @typedef {Catalogue & {officialEntries: Entry[], ticketRounds: Round[]}} Lists
+ */
+
+/**
+ * @template {PublishedList} L
+ * @typedef {Lists[L][number]} RecordOf
  */
 
 /** @type {Catalogue} */
@@ -98,14 +107,15 @@ function readTalent(record, lastGood) {
  * Reads a list so that a bad record never looks like a removal.
  *
  * @template {{id: string}} T
- * @param {unknown[]} records
- * @param {T[]} previous
+ * @param {unknown} records
+ * @param {Map<string, T>} lastGood
  * @param {(record: unknown, lastGood?: T) => T | null} readRecord
  * @param {(id: string) => string} [toId]
  * @returns {Generator<void, T[]>}
  */
-function* readList(records, previous, readRecord, toId = (id) => id) {
-  const lastGood = new Map(previous.map((record) => [record.id, record]));
+function* readList(records, lastGood, readRecord, toId = (id) => id) {
+  // The rest of a manifest is of use even if its rounds are no list.
+  if (!Array.isArray(records)) return [...lastGood.values()];
   /** @type {Map<string, T>} */
   const kept = new Map();
   let everyIdIsReadable = true;
@@ -127,47 +137,54 @@ function* readList(records, previous, readRecord, toId = (id) => id) {
   return [...kept.values()];
 }
 
-/** @type {(manifest: Manifest, previous: Round[], entries: Entry[]) => Generator<void, Round[]>} */
-function* readRounds({ ticketRounds = [], utcOffset }, previous, entries) {
-  if (!Array.isArray(ticketRounds)) return previous;
-  const shows = new Map(entries.map((entry) => [entry.id, entry]));
-  return yield* readList(
-    ticketRounds,
-    previous,
-    (record) => readRound(record, shows, utcOffset),
-    (id) => roundId('official', id),
-  );
-}
-
 /**
  * Stops at each record, so that a caller can spread the work out.
  *
- * @param {Manifest} manifest
- * @param {Catalogue} previous The last good copy of each record.
- * @returns {Generator<void, Catalogue>}
+ * @template {PublishedList} L
+ * @param {L} list
+ * @param {RawList} raw
+ * @param {Map<string, RecordOf<L>>} lastGood
+ * @param {Map<string, Entry>} [shows] For rounds, which take their shows' talents.
+ * @returns {Generator<void, RecordOf<L>[]>}
  */
-export function* readCatalogueInSteps(manifest, previous) {
-  const entries = yield* readList(
-    manifest.officialEntries,
-    previous.entries,
-    (record) => readEntry(record, manifest.utcOffset),
-    (id) => entryId('official', id),
-  );
-  return {
-    talents: yield* readList(manifest.talents, previous.talents, readTalent),
-    units: yield* readList(manifest.units, previous.units, (record) => read(unitSchema, record)),
-    stories: yield* readList(manifest.stories, previous.stories, readStory),
-    songs: yield* readList(manifest.songs, previous.songs, (record) => read(songSchema, record)),
-    entries,
-    rounds: yield* readRounds(manifest, previous.rounds, entries),
+export function readRecords(list, { records = [], utcOffset }, lastGood, shows = new Map()) {
+  /** @type {Record<PublishedList, [(record: unknown, lastGood?: any) => any, ((id: string) => string)?]>} */
+  const readers = {
+    talents: [readTalent],
+    units: [(record) => read(unitSchema, record)],
+    officialEntries: [(record) => readEntry(record, utcOffset), (id) => entryId('official', id)],
+    ticketRounds: [
+      (record) => readRound(record, shows, utcOffset),
+      (id) => roundId('official', id),
+    ],
+    songs: [(record) => read(songSchema, record)],
+    stories: [readStory],
   };
+  const [readRecord, toId] = readers[list];
+  return readList(records, lastGood, readRecord, toId);
 }
 
-/** @type {(manifest: Manifest, previous: Catalogue) => Catalogue} */
+/** @type {<T extends {id: string}>(records: T[]) => Map<string, T>} */
+export const byId = (records) => new Map(records.map((record) => [record.id, record]));
+
+/** @type {(manifest: Manifest, previous: Catalogue) => Catalogue} `previous` has the last good copies. */
 export function readCatalogue(manifest, previous) {
-  const steps = readCatalogueInSteps(manifest, previous);
-  for (;;) {
-    const step = steps.next();
-    if (step.done) return step.value;
-  }
+  /** @type {<L extends PublishedList>(list: L, old: RecordOf<L>[], shows?: Entry[]) => RecordOf<L>[]} */
+  const readAll = (list, old, shows = []) => {
+    const raw = { records: manifest[list], utcOffset: manifest.utcOffset };
+    const steps = readRecords(list, raw, byId(old), byId(shows));
+    for (;;) {
+      const step = steps.next();
+      if (step.done) return step.value;
+    }
+  };
+  const entries = readAll('officialEntries', previous.entries);
+  return {
+    talents: readAll('talents', previous.talents),
+    units: readAll('units', previous.units),
+    stories: readAll('stories', previous.stories),
+    songs: readAll('songs', previous.songs),
+    entries,
+    rounds: readAll('ticketRounds', previous.rounds, entries),
+  };
 }

@@ -1,5 +1,6 @@
 import { weakMapMemoize } from '@reduxjs/toolkit';
 import { useEffect } from 'react';
+import { awaitsDates, isAwaited } from '../services/content/cache';
 import { ROSTER, ROUNDS } from '../services/content/partNames';
 import { loadPart } from '../services/content/parts';
 import { favouriteOf } from '../services/store/cases/profile';
@@ -50,7 +51,9 @@ export function useFavouriteName() {
  * @returns {Entry[] | undefined} A few may belong to the next or last month in this time zone.
  */
 export function useOfficialEntries(month) {
-  const isEmpty = useAppSelector(({ content }) => content.head?.months.includes(month) === false);
+  const isEmpty = useAppSelector(
+    ({ content: { head } }) => head !== null && !awaitsDates(head) && !head.months.includes(month),
+  );
   const entries = /** @type {Entry[] | undefined} */ (usePart(isEmpty ? null : month));
   return isEmpty ? NO_ENTRIES : entries;
 }
@@ -58,11 +61,15 @@ export function useOfficialEntries(month) {
 /** The agency's ticket rounds, as written. */
 export const useRounds = () => /** @type {Round[] | undefined} */ (usePart(ROUNDS));
 
-/** Why a check failed to bring a missing part, or null while the part may still arrive. */
-export const useCheckFailure = () =>
-  useAppSelector(({ content: { head, damaged, syncing, lastCheck } }) =>
-    (!head || damaged) && !syncing ? (lastCheck?.failure ?? null) : null,
-  );
+/** @param {string} part Whether it has to be downloaded, and not only read from the cache. */
+export const useIsAwaited = (part) =>
+  useAppSelector(({ content: { head, damaged } }) => !head || damaged || isAwaited(head, part));
+
+/** @param {string} part Why a check failed to bring it, or null while it may still arrive. */
+export function useCheckFailure(part) {
+  const failure = useAppSelector(({ content }) => !content.syncing && content.lastCheck?.failure);
+  return (useIsAwaited(part) && failure) || null;
+}
 
 /** The time of the last successful check if that is long ago, and otherwise null. */
 export const useUncheckedSince = () =>

@@ -1,7 +1,9 @@
 // The bucket, and the connection to it.
 import { createHash } from 'node:crypto';
+import { cutIntoParts } from '../../cli/parts.mjs';
 
-const MANIFEST_URL = 'http://localhost:4173/content/manifest.json';
+const FOLDER_URL = 'http://localhost:4173/content/';
+const MANIFEST_URL = `${FOLDER_URL}manifest.json`;
 const ALLOWED_HEADERS = ['accept', 'cache-control', 'if-none-match'];
 
 const fresh = () => ({
@@ -15,24 +17,31 @@ const state = (globalThis.fakeNetwork ??= fresh());
 
 const etagOf = (body) => `"${createHash('md5').update(body).digest('hex')}"`;
 
+const DENIED = { status: 403, body: '<Error>AccessDenied</Error>' };
+
 /**
- * The bucket's side of a request for the manifest, which it notes in `request`.
+ * The bucket's side of a request for the manifest or a file beside it, which it notes in `request`.
  *
  * @returns {'offline' | 'hang' | {status: number, body: Buffer, length: number, etag: string}}
  */
-export function requestManifest(request, { hasBody, withCredentials }) {
+export function requestContent(request, { hasBody, withCredentials }) {
   const { method, url, headers } = request;
   state.requests.push(request);
   const strange = Object.keys(headers).filter((name) => !ALLOWED_HEADERS.includes(name));
-  if (method !== 'GET' || url !== MANIFEST_URL || hasBody || withCredentials || strange.length) {
+  const isRead = ['GET', 'HEAD'].includes(method) && url.startsWith(FOLDER_URL);
+  if (!isRead || hasBody || withCredentials || strange.length) {
     state.faults.push({ ...request, hasBody, withCredentials });
   }
   if (typeof state.reply === 'string') return state.reply;
-  const body = Buffer.from(state.reply.body);
-  const reply = { status: 200, length: body.length, ...state.reply, body, etag: etagOf(body) };
+  const file = url === MANIFEST_URL ? state.reply : (state.assets.get(url) ?? DENIED);
+  if (typeof file === 'string') return file;
+  const body = Buffer.from(file.body);
+  const reply = { status: 200, length: body.length, etag: etagOf(body), ...file, body };
   const unchanged = reply.status === 200 && headers['if-none-match'] === reply.etag;
   request.status = unchanged ? 304 : reply.status;
-  return unchanged ? { status: 304, body: Buffer.alloc(0), length: 0, etag: reply.etag } : reply;
+  const nothing = { status: request.status, body: Buffer.alloc(0), length: 0, etag: reply.etag };
+  if (unchanged) return nothing;
+  return method === 'HEAD' ? { ...nothing, isGzipped: reply.isGzipped } : reply;
 }
 
 /**
@@ -44,15 +53,26 @@ export function requestAsset(url, headers = {}) {
   state.downloads.push(url);
   if (Object.values(headers).some(Boolean)) state.faults.push({ url, headers });
   if (state.reply === 'offline') return null;
-  const asset = state.assets.get(url) ?? { status: 403, body: '<Error>AccessDenied</Error>' };
+  const asset = state.assets.get(url) ?? DENIED;
   const body = Buffer.from(asset.body);
   return { status: 200, length: body.length, ending: 'whole', etag: etagOf(body), ...asset, body };
 }
 
 export const control = {
   reset: () => void Object.assign(state, fresh()),
-  /** Gzipped, as the editors' command stores it. */
+  /** Gzipped and alone, as a hand upload leaves it. */
   publish: (manifest) => void (state.reply = { body: JSON.stringify(manifest), isGzipped: true }),
+  /** As the editors' command does. Returns the paths of each list's parts, and of the `index`. */
+  publishInParts(manifest) {
+    control.publish(manifest);
+    const { parts, indexFor } = cutIntoParts(state.reply.body);
+    const { key, text } = indexFor(etagOf(state.reply.body));
+    for (const [path, body] of [...parts, [key, text]])
+      control.host(path, { body, isGzipped: true });
+    const lists = Object.entries(JSON.parse(text).index.lists);
+    const paths = lists.map(([list, names]) => [list, names.map((name) => `parts/${name}.json`)]);
+    return { ...Object.fromEntries(paths), index: key };
+  },
   /**
    * 'offline', 'hang', or `{status, body, length, isGzipped, bytesPerSecond, breaks}`. A body short
    * of its length never ends, unless the connection `breaks`.
@@ -63,10 +83,12 @@ export const control = {
    * the body, the ending is 'whole', 'broken' or 'silence'.
    */
   host: (path, asset) => void state.assets.set(new URL(path, MANIFEST_URL).href, asset),
+  /** The file's text. */
+  hosted: (path) => state.assets.get(FOLDER_URL + path).body,
   /** The file name in each request for an asset. */
   downloads: () => state.downloads.map((url) => url.split('/').at(-1)),
-  /** Each request for the manifest, with its `status` and how many bytes were `received`. */
+  /** Each request for the manifest or a part, with its `status` and how many bytes were `received`. */
   requests: () => state.requests,
-  /** Requests that were anything but a bare GET of the manifest or an asset. */
+  /** Requests that were anything but a bare GET or HEAD in the content's folder. */
   faults: () => state.faults,
 };

@@ -4,7 +4,7 @@ import { StringDecoder } from 'node:string_decoder';
 import { DeviceEventEmitter } from 'react-native';
 import { storeBlob } from './blobs';
 import { bytesAt } from './fs';
-import { requestManifest } from './network';
+import { requestContent } from './network';
 
 const CHUNK_BYTES = 8 * 1024;
 const TICKS_A_SECOND = 10;
@@ -36,6 +36,8 @@ const ANDROID = {
   readsFilesAs: ['blob'],
   newDecoder: () => new StringDecoder(),
   repliesAs: ['text'],
+  // OkHttp leaves a HEAD's Content-Encoding, and only a read with no progress forgives the result.
+  gunzipsHead: true,
   // They are taken once, before any of the body is read, and gzip hides them altogether.
   countsOf: ({ isGzipped, length }) => (isGzipped ? [-1, -1] : [0, length]),
 };
@@ -55,21 +57,24 @@ function serveFile(os, emit, { url, responseType }) {
   emit('didReceiveNetworkData', responseType === 'blob' ? storeBlob(bytes) : `${bytes}`);
 }
 
-async function serveManifest(os, emit, query) {
+async function serveContent(os, emit, query) {
   const { id, method, url, headers, data, responseType, withCredentials } = query;
-  if (!os.repliesAs.includes(responseType) || !query.incrementalUpdates) {
+  if (!os.repliesAs.includes(responseType) || (method === 'GET' && !query.incrementalUpdates)) {
     throw new Error('The fake sends only the kinds of reply that the app takes, with progress.');
   }
   const never = new Promise(() => {});
   const request = { method, url, headers, received: 0 };
   const hasBody = ['string', 'base64', 'blob', 'uri', 'formData'].some((kind) => kind in data);
-  const reply = requestManifest(request, { hasBody, withCredentials });
+  const reply = requestContent(request, { hasBody, withCredentials });
   if (reply === 'offline') throw new Error(os.offline);
   if (reply === 'hang') return never;
 
   const { status, body, length, etag, bytesPerSecond = Infinity } = reply;
   const decoder = os.newDecoder();
   emit('didReceiveNetworkResponse', status, { ETag: etag }, url);
+  if (method === 'HEAD' && reply.isGzipped && query.incrementalUpdates && os.gunzipsHead) {
+    throw new Error('java.io.EOFException');
+  }
   for (let ticks = 1; request.received < body.length && running.has(id); ticks++) {
     if (ticks > 1) await new Promise((resolve) => setTimeout(resolve, 1000 / TICKS_A_SECOND));
     const due = Math.min(body.length, Math.ceil((ticks * bytesPerSecond) / TICKS_A_SECOND));
@@ -97,7 +102,7 @@ async function send(os, query) {
   await null;
   let failure = null;
   try {
-    await (url.startsWith('file://') ? serveFile : serveManifest)(os, emit, query);
+    await (url.startsWith('file://') ? serveFile : serveContent)(os, emit, query);
   } catch (error) {
     failure = error.message;
   }

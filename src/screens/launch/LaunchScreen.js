@@ -12,6 +12,7 @@ import { checkFailureText } from '../../components/notices/checkFailureText';
 import { useCheckFailure } from '../../hooks/useContent';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
+import { ROSTER } from '../../services/content/partNames';
 import { retryContent } from '../../services/content/refresh';
 
 const DISC = 190;
@@ -20,7 +21,7 @@ const DISC = 190;
 export function LaunchScreen() {
   const { t } = useLocale();
   const dispatch = useAppDispatch();
-  const failure = useCheckFailure();
+  const failure = useCheckFailure(ROSTER);
   const progress = useAppSelector((state) => state.content.progress);
   return (
     <Screen>

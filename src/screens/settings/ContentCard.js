@@ -8,6 +8,7 @@ import { Button } from '../../components/controls/Button';
 import { checkFailureText } from '../../components/notices/checkFailureText';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
+import { isComplete } from '../../services/content/cache';
 import { downloadContentAgain, retryContent } from '../../services/content/refresh';
 import { isAheadOfPublished } from '../../utils/contentAge';
 
@@ -35,7 +36,7 @@ export function ContentCard() {
         )}
         <Text variant="caption" tone="muted">
           {head
-            ? t('content.card.held', {
+            ? t(isComplete(head) ? 'content.card.held' : 'content.card.partlyHeld', {
                 version: head.contentVersion,
                 when: format.instant(head.lastSyncAt),
               })

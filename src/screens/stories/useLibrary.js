@@ -52,7 +52,7 @@ export function useStory(id, { stories, today }) {
     [stories, id, today],
   );
   const shelfName = useIsCurrent(STORIES) && story ? shelfPart(story.shelf) : null;
-  const shelf = /** @type {import('../../services/content/split').Shelf | undefined} */ (
+  const shelf = /** @type {import('../../services/content/update/stories').Shelf | undefined} */ (
     usePart(shelfName)
   );
   const current = useIsCurrent(shelfName) ? shelf?.find(([each]) => each === id)?.[1] : undefined;

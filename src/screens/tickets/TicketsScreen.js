@@ -17,6 +17,7 @@ import { useCheckFailure } from '../../hooks/useContent';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
+import { ROUNDS } from '../../services/content/partNames';
 import { deviceActions } from '../../services/store/deviceSlice';
 import { fanActions } from '../../services/store/fanSlice';
 import { selectToday } from '../../services/store/selectors';
@@ -36,7 +37,7 @@ export function TicketsScreen() {
   const today = useAppSelector(selectToday);
   const isFocused = useIsFocused();
   const { sales, isLoaded } = useSales();
-  const hasFailed = useCheckFailure() !== null;
+  const hasFailed = useCheckFailure(ROUNDS) !== null;
   const sheet = useRoundSheet();
   const { page, show, leaveFor } = sheet;
   const [wasGone, setWasGone] = useState(false);

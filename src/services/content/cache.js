@@ -1,14 +1,14 @@
 // Content on disk, in the parts that screens load. A small head names the current revision's
 // parts and is written last, so a sync applies whole or not at all.
-import { nanoid } from '@reduxjs/toolkit';
 import * as v from 'valibot';
 import { ContentError } from '../../api/ContentError';
 import { reportAs } from '../diagnostics/logs';
-import { ROUNDS } from './partNames';
+import { ROUNDS, STORIES } from './partNames';
 
 /** @import {Entry} from '../../utils/calendar/entry' */
 
 const HEAD_FILE = 'head.json';
+export const PART_PREFIX = 'part-';
 
 /** Raise it when old parts can't be used. A cache in another format is thrown away. */
 const FORMAT = 3;
@@ -25,6 +25,8 @@ const headSchema = v.object({
   reader: v.optional(v.number()),
   manifestUrl: v.string(),
   revision: v.string(),
+  /** The revision that wrote each part. Up to 0.7 a revision wrote all of its own. */
+  parts: v.optional(v.record(v.string(), v.string())),
   contentVersion: v.number(),
   etag: v.nullable(v.string()),
   lastSyncAt: v.number(),
@@ -48,8 +50,18 @@ export const isFromOlderReader = ({ reader = 1 }) => reader < READER;
 /** @param {Head} head If not, it reads as having none, which says nothing of what was removed. */
 export const holdsRounds = ({ reader = 1 }) => reader >= FIRST_READER_OF_ROUNDS;
 
-/** @type {(revision: string, part: string) => string} */
-const fileOf = (revision, part) => `part-${revision}-${part}.json`;
+/** @type {(head: Head, part: string) => boolean} A first sync has yet to bring it. */
+export const isAwaited = ({ parts }, part) => parts !== undefined && !parts[part];
+
+/** @param {Head} head Entries and rounds come together. */
+export const awaitsDates = (head) => isAwaited(head, ROUNDS);
+
+/** @param {Head} head Stories come last. */
+export const isComplete = (head) => !isAwaited(head, STORIES);
+
+/** @type {(head: Pick<Head, 'revision' | 'parts'>, part: string) => string} */
+export const fileOf = ({ revision, parts }, part) =>
+  `${PART_PREFIX}${parts?.[part] ?? revision}-${part}.json`;
 
 /** @param {import('../platform/types').Platform} platform */
 export function createContentCache({ files, contentSource: { manifestUrl } }) {
@@ -69,7 +81,7 @@ export function createContentCache({ files, contentSource: { manifestUrl } }) {
   /** @type {(head: Head, part: string) => Promise<any>} Rejects if it is missing or damaged. */
   function readPart(head, part) {
     if (part === ROUNDS && !holdsRounds(head)) return Promise.resolve([]);
-    const name = fileOf(head.revision, part);
+    const name = fileOf(head, part);
     const read = reading.get(name) ?? readWhole(name).finally(() => reading.delete(name));
     reading.set(name, read);
     return read;
@@ -78,17 +90,13 @@ export function createContentCache({ files, contentSource: { manifestUrl } }) {
   /** @param {Head} head */
   const writeHead = (head) => files.write(HEAD_FILE, JSON.stringify(head));
 
-  /** @param {(name: string) => boolean} isUnwanted Whatever it misses goes with the next revision. */
-  const removeParts = (isUnwanted) =>
-    files
-      .list()
-      .then((names) => names.filter((name) => name.startsWith('part-') && isUnwanted(name)))
-      .then(files.remove)
-      .catch(reportAs('content.clearParts'));
-
   return {
     readPart,
     writeHead,
+
+    /** @param {Omit<Head, 'format' | 'reader' | 'manifestUrl'>} details */
+    writeNewHead: (details) =>
+      writeHead({ ...details, format: FORMAT, reader: READER, manifestUrl }),
 
     /** @returns {Promise<Head | null>} Null when there is no cache that can be used. */
     async readHead() {
@@ -101,26 +109,6 @@ export function createContentCache({ files, contentSource: { manifestUrl } }) {
       const present = head.months.filter((month) => months.includes(month));
       const parts = await Promise.all(present.map((month) => readPart(head, month)));
       return [...new Map(parts.flat().map((entry) => [entry.id, entry])).values()];
-    },
-
-    /**
-     * @param {Record<string, unknown>} parts
-     * @param {Omit<Head, 'format' | 'reader' | 'manifestUrl' | 'revision'>} details
-     */
-    async replace(parts, details) {
-      const revision = nanoid(10);
-      const isNew = (/** @type {string} */ name) => name.startsWith(`part-${revision}-`);
-      try {
-        for (const [part, value] of Object.entries(parts)) {
-          await files.write(fileOf(revision, part), JSON.stringify(value));
-        }
-      } catch (error) {
-        // On a nearly full device, half a revision would take the room that the fan's data needs.
-        await removeParts(isNew);
-        throw error;
-      }
-      await writeHead({ ...details, format: FORMAT, reader: READER, manifestUrl, revision });
-      await removeParts((name) => !isNew(name));
     },
   };
 }

@@ -1,14 +1,14 @@
 import partition from 'lodash/partition';
 import { followedEntries } from '../../utils/calendar/changes';
-import { entryId, possibleMonths } from '../../utils/calendar/entry';
-import { birthdayOf } from '../../utils/calendar/occurrences';
+import { possibleMonths } from '../../utils/calendar/entry';
+import { birthdayOf, isBirthdayId } from '../../utils/calendar/occurrences';
 import { roundsToRemindOf } from '../../utils/tickets/everyRound';
 import { isStillToCome } from '../../utils/wrongClock';
 import { reportError } from '../diagnostics/logs';
 import { wishesOf } from '../store/cases/reminders';
 import { contentActions } from '../store/contentSlice';
 import { fanActions } from '../store/fanSlice';
-import { holdsRounds } from './cache';
+import { awaitsDates, holdsRounds } from './cache';
 import { ROSTER, ROUNDS } from './partNames';
 
 /** @import {Entry, Timing} from '../../utils/calendar/entry' */
@@ -39,9 +39,7 @@ async function findLatest(cache, head, wanted) {
  * @type {(cache: ContentCache, head: Head, talents: Talent[], wanted: Map<string, Timing>) => ReturnType<typeof findLatest>}
  */
 async function findEntries(cache, head, talents, wanted) {
-  const [birthdays, official] = partition([...wanted], ([id]) =>
-    id.startsWith(entryId('birthday', '')),
-  );
+  const [birthdays, official] = partition([...wanted], ([id]) => isBirthdayId(id));
   const found = await findLatest(cache, head, new Map(official));
   if (birthdays.length === 0 || !holdsRounds(head)) return found;
   const latest = new Map(talents.flatMap(birthdayOf).map((entry) => [entry.id, entry]));
@@ -55,7 +53,7 @@ export const findOfficialEntry =
   (_dispatch, _getState, { platform, cache }) =>
     platform.tabs.exclusively('content', async () => {
       const head = await cache.readHead();
-      if (!head) return entry;
+      if (!head || awaitsDates(head)) return entry;
       const [[, latest]] = await findLatest(cache, head, new Map([[entry.id, entry]]));
       return latest;
     });
@@ -85,7 +83,8 @@ export const followContent =
       const head = await cache.readHead();
       // A clock that ran ahead made open rounds look closed.
       const wasMisled = isStillToCome(remindOf.appliedAt ?? 0, Date.now());
-      if (!head || !profile || (checkedContent === head.revision && !wasMisled)) return;
+      if (!head || awaitsDates(head) || !profile) return;
+      if (checkedContent === head.revision && !wasMisled) return;
       // A phone has no lock, so a sync may have replaced what was being read. It follows by itself.
       const wasReplaced = async () => (await cache.readHead())?.revision !== head.revision;
       try {

@@ -1,5 +1,6 @@
 import { reportError } from '../diagnostics/logs';
 import { contentActions } from '../store/contentSlice';
+import { isAwaited } from './cache';
 import { rereadHead } from './head';
 import { refreshContent } from './refresh';
 
@@ -10,7 +11,7 @@ export const loadPart =
   (name) =>
   async (dispatch, getState, { cache }) => {
     const { head, parts } = getState().content;
-    if (!head || parts[name]?.revision === head.revision) return;
+    if (!head || isAwaited(head, name) || parts[name]?.revision === head.revision) return;
     try {
       const value = await cache.readPart(head, name);
       dispatch(contentActions.partLoaded({ name, revision: head.revision, value }));

@@ -7,6 +7,7 @@ import { contentActions } from '../store/contentSlice';
  * @typedef {object} CheckOptions
  * @property {boolean} [isAsked] The fan pressed a button, and must see that it was tried.
  * @property {boolean} [afresh] Takes what is published, whatever its version.
+ * @property {AbortSignal} [signal] Stops the check, which keeps the parts that it has.
  */
 
 /** Only a browser fetches code, and it may not ask twice for a file that it failed to get. */
@@ -18,7 +19,7 @@ const CODE_MISSING = { code: 'code-missing', wasUnreachable: true };
  * @type {(options?: CheckOptions) => Thunk}
  */
 export const refreshContent = (options) => async (dispatch) => {
-  const sync = await import('./sync').catch(reportAs('content.loadSync', null));
+  const sync = await import('./sync/sync').catch(reportAs('content.loadSync', null));
   if (sync) await dispatch(sync.syncContent(options));
   else dispatch(contentActions.syncEnded({ at: Date.now(), failure: CODE_MISSING }));
 };

@@ -35,7 +35,7 @@ const logsSchema = v.object({
       kind: v.picklist(['content', 'picture', 'model']),
       url: v.string(),
       at: instant,
-      outcome: v.optional(v.union([v.number(), v.picklist(['failed', 'stopped'])])),
+      outcome: v.optional(v.union([v.number(), v.picklist(['found', 'failed', 'stopped'])])),
     }),
   ),
 });

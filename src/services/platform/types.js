@@ -12,7 +12,7 @@
  * @property {import('./storage/types').BackupFiles} backupFiles
  * @property {import('./storage/types').Tabs} tabs
  *
- * @property {import('../../api/fetchManifest').ContentSource} contentSource
+ * @property {import('../../api/request').ContentSource} contentSource
  * @property {import('./network/types').AssetFiles} assetFiles
  * @property {(report: (isOnline: boolean) => void) => Stop} watchConnection Reports now and at
  *   each change. Unknown counts as online.

@@ -21,11 +21,10 @@ export function endShift(before, after) {
  * Stops at each entry, so that a caller can spread the work out.
  *
  * @param {Entry[]} entries
- * @param {Entry[]} previous
+ * @param {Map<string, Entry>} known
  * @param {number} [now] Without it, only the earlier stamps are carried over.
  */
-export function* stampMoves(entries, previous, now) {
-  const known = new Map(previous.map((entry) => [entry.id, entry]));
+export function* stampMoves(entries, known, now) {
   const stamped = [];
   for (const entry of entries) {
     yield;

@@ -2,7 +2,8 @@ export const MAX_REQUESTS = 50;
 const MAX_URL_LENGTH = 400;
 
 /**
- * @typedef {number | 'failed' | 'stopped'} RequestOutcome An HTTP status, or why there was none.
+ * @typedef {number | 'found' | 'failed' | 'stopped'} RequestOutcome An HTTP status, or why there was
+ *   none. A file is `found` by a request that doesn't download it.
  *
  * @typedef {object} LoggedRequest
  * @property {string} id

@@ -1,11 +1,13 @@
 import {
   useCheckFailure,
+  useIsAwaited,
   useOfficialEntries,
   useRoster,
   useRounds,
 } from '../../../hooks/useContent';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppSelector, useFan } from '../../../hooks/useStore';
+import { ROUNDS } from '../../../services/content/partNames';
 import { selectFollowedIds } from '../../../services/store/selectors';
 import { monthOf } from '../../../utils/dates';
 import { followedDays, followedNextUp } from '../../../utils/nextUp/followed';
@@ -24,10 +26,14 @@ export function FollowedRows({ shown, now, lines }) {
   const lastMonth = useOfficialEntries(monthOf(to));
   const rounds = useRounds();
   const roster = useRoster();
-  const failure = useCheckFailure();
+  const failure = useCheckFailure(ROUNDS);
+  const isAwaited = useIsAwaited(ROUNDS);
   const followedIds = useAppSelector(selectFollowedIds);
   const tickets = useFan((fan) => fan.tickets);
-  if (!firstMonth || !lastMonth || !rounds || !roster) return failure && <Unavailable />;
+  if (!firstMonth || !lastMonth || !rounds || !roster) {
+    if (failure) return <Unavailable />;
+    return isAwaited && <Remark text={t('content.onItsWay.dates')} />;
+  }
 
   const entries = firstMonth === lastMonth ? firstMonth : [...firstMonth, ...lastMonth];
   const talents = followedIds.flatMap((id) => roster.talents.find((each) => each.id === id) ?? []);

@@ -1,3 +1,5 @@
+import { stopped } from '../../../api/downloadGuard';
+
 /** Short enough that a tap which lands in a slice is still answered within a few frames. */
 const SLICE_MS = 10;
 
@@ -5,15 +7,20 @@ const SLICE_MS = 10;
  * Lets taps through during long work, which awaits the result between its steps.
  *
  * @param {() => boolean} isWatched Out of sight nobody taps, and timers are slowed or stopped.
+ * @param {AbortSignal} [signal] Once it has fired, the result throws.
  * @returns {() => Promise<void> | undefined}
  */
-export function createPacer(isWatched) {
+export function createPacer(isWatched, signal) {
   let sliceBegan = performance.now();
   async function giveWay() {
     await new Promise((resolve) => setTimeout(resolve));
     sliceBegan = performance.now();
   }
-  return () => (performance.now() - sliceBegan > SLICE_MS && isWatched() ? giveWay() : undefined);
+  return () => {
+    if (performance.now() - sliceBegan <= SLICE_MS) return undefined;
+    if (signal?.aborted) throw stopped();
+    return isWatched() ? giveWay() : undefined;
+  };
 }
 
 /** @type {<T>(steps: Generator<void, T>, pace: ReturnType<typeof createPacer>) => Promise<T>} */

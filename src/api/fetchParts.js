@@ -1,0 +1,61 @@
+import times from 'lodash/times';
+import { resolveAssetUrl } from './assetUrl';
+import { ContentError } from './ContentError';
+import { PARTS_FOLDER, indexKeyOf, parseIndex, partKeyOf, verifyPart } from './parts';
+import { requestOne, withRequests } from './request';
+import { StatusError } from './StatusError';
+
+/** @import {Line} from './request' */
+
+/** Enough to fill a slow line between round trips, and few enough to leave room for a picture. */
+const PARTS_AT_ONCE = 4;
+
+/** A bucket that can't be listed says 403 of a missing file. */
+const MISSING = [403, 404];
+
+/** @type {(line: Line, key: string) => string} */
+function urlOf({ manifestUrl }, key) {
+  const url = resolveAssetUrl(key, manifestUrl);
+  if (!url) throw new ContentError('bad-address', 'No file can be fetched beside the manifest.');
+  return url;
+}
+
+/**
+ * @param {Line} line
+ * @param {string | null} etag The manifest's.
+ * @returns {Promise<import('./parts').Index | null>} Null when it was published without one.
+ */
+export async function fetchIndex(line, etag) {
+  const key = indexKeyOf(etag);
+  if (!key) return null;
+  const { status, body } = await requestOne(line, urlOf(line, key));
+  if (MISSING.includes(status)) return null;
+  if (status !== 200) throw new StatusError(status);
+  return parseIndex(key, body);
+}
+
+/**
+ * Hands over each part that arrives whole, and rejects at the first that doesn't.
+ *
+ * @type {(line: Line, names: string[], keep: (name: string, text: string) => Promise<void>) => Promise<unknown>}
+ */
+export function fetchParts(line, names, keep) {
+  const waiting = [...names];
+  let kept = 0;
+  /** @param {import('./request').Send} send */
+  async function fetchInTurn(send) {
+    for (let name; (name = waiting.shift());) {
+      const { status, body } = await send(urlOf(line, partKeyOf(name)));
+      if (status !== 200) throw new StatusError(status);
+      verifyPart(name, body);
+      await keep(name, body);
+      line.onProgress(++kept / names.length);
+    }
+  }
+  return withRequests(
+    line,
+    urlOf(line, PARTS_FOLDER),
+    (send) => Promise.all(times(PARTS_AT_ONCE, () => fetchInTurn(send))),
+    () => 200,
+  );
+}
