@@ -89,6 +89,13 @@ export const control = {
   downloads: () => state.downloads.map((url) => url.split('/').at(-1)),
   /** Each request for the manifest or a part, with its `status` and how many bytes were `received`. */
   requests: () => state.requests,
+  /** The status of each GET of the manifest, and of each request that found it unchanged. */
+  manifestReplies: () =>
+    state.requests
+      .filter(
+        ({ method, url, status }) => url === MANIFEST_URL && (method === 'GET' || status === 304),
+      )
+      .map(({ status }) => status),
   /** Requests that were anything but a bare GET or HEAD in the content's folder. */
   faults: () => state.faults,
 };

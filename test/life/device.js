@@ -109,8 +109,11 @@ export function createDevice(dice, now) {
       pendingIds: call(() => [...pending.keys()]),
       schedule: write('notifications', (notification) => {
         if (notification.fireAt <= device.now) throw new Error('That time has passed');
-        // Only iOS has the limit, and only Android lists what it has dropped.
-        const isFull = pending.size - dropped.size >= IOS_PENDING_LIMIT;
+        // Only iOS has the limit, and only Android runs late or lists what it has dropped.
+        const waiting = [...pending].filter(
+          ([id, it]) => it.fireAt > device.now && !dropped.has(id),
+        );
+        const isFull = waiting.length >= IOS_PENDING_LIMIT;
         if (isFull && !pending.has(notification.id)) return;
         pending.set(notification.id, notification);
         dropped.delete(notification.id);

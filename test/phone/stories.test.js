@@ -231,7 +231,7 @@ test('an open story follows a sync that moves, shortens or removes it', async ()
   await turn(4);
   await publish({ contentVersion: 2, stories: [storyOfLength(9)] });
   see('Line 5 of the saga.');
-  expect(network.requests()).toHaveLength(2);
+  expect(network.manifestReplies()).toHaveLength(2);
   await publish({ contentVersion: 3, stories: [storyOfLength(3)] });
   see('Page 3 of 3');
   await publish({ contentVersion: 4, stories: [] });
