@@ -19,7 +19,7 @@ import { plural, spanText, timingText } from './wording.mjs';
  */
 
 /** @type {Record<keyof Catalogue | Step | 'deadlines', Words>} */
-const NOUNS = {
+export const NOUNS = {
   rounds: ['ticket round', 'ticket rounds'],
   opensAt: ['round opening', 'round openings'],
   closesAt: ['application deadline', 'application deadlines'],

@@ -46,7 +46,7 @@ const endingOf = (manifestText) => `-${fingerprint(manifestText)}.json`;
 
 /** @type {(bucket: Bucket, liveText?: string) => Promise<History>} */
 export async function readHistory(bucket, liveText = '') {
-  const keys = [...(await bucket.list(FOLDER))];
+  const keys = [...(await bucket.list(FOLDER)).keys()];
   const ending = endingOf(liveText);
   const own = keys.find((key) => key.endsWith(ending));
   const key = own ?? maxBy(keys, versionOf);

@@ -4,6 +4,7 @@ import { fileURLToPath } from 'node:url';
 import { check } from './check.mjs';
 import { makeRelease } from './release.mjs';
 import { MANIFEST, locateContent, openBucket } from './server/bucket.mjs';
+import { withCalendar } from './server/calendar.mjs';
 import { DEMO_FOLDER } from './server/demoManifest.mjs';
 import { choosePort, serveOnPort } from './server/port.mjs';
 
@@ -54,5 +55,5 @@ export async function preview(location) {
   const place = location && (await locateContent(location)).manifest;
   const port = choosePort(place ?? DEMO_FOLDER, 'preview');
   const bucket = await (location ? openPreview(location) : openBucket(DEMO_FOLDER));
-  await serveOnPort({ bucket, appFolder: APP_FOLDER, port });
+  await serveOnPort({ bucket: withCalendar(bucket), appFolder: APP_FOLDER, port });
 }

@@ -1,11 +1,14 @@
+import { createHash } from 'node:crypto';
 import { gunzipSync, gzipSync } from 'node:zlib';
 import {
   GetObjectCommand,
+  HeadObjectCommand,
   PutObjectCommand,
   S3Client,
   paginateListObjectsV2,
 } from '@aws-sdk/client-s3';
 import { lookup } from 'mrmime';
+import { CALENDAR } from '../src/utils/calendar/subscription';
 import { MANIFEST } from './server/bucket.mjs';
 
 /** @typedef {Awaited<ReturnType<typeof openS3>>} Bucket */
@@ -51,13 +54,18 @@ function unzipped(bytes) {
   }
 }
 
-/** @param {string} text */
-const zippedJson = (text) => ({
-  Body: gzipSync(text),
+const IMMUTABLE = 'public, max-age=31536000, immutable';
+
+/** @param {Buffer} Body */
+const zippedJson = (Body, CacheControl = 'no-cache') => ({
+  Body,
   ContentType: 'application/json; charset=utf-8',
   ContentEncoding: 'gzip',
-  CacheControl: 'no-cache',
+  CacheControl,
 });
+
+/** @param {Buffer} bytes What S3 will call them, unless it encrypts them with a key from KMS. */
+export const usualEtagOf = (bytes) => `"${createHash('md5').update(bytes).digest('hex')}"`;
 
 /** @param {string} address */
 export async function openS3(address) {
@@ -79,7 +87,7 @@ export async function openS3(address) {
     throw new Error(`s3://${Bucket}: ${causeOf(error)}`, { cause: error });
   }
 
-  /** @type {(key: string, input: Omit<import('@aws-sdk/client-s3').PutObjectCommandInput, 'Bucket' | 'Key'>) => Promise<unknown>} */
+  /** @type {(key: string, input: Omit<import('@aws-sdk/client-s3').PutObjectCommandInput, 'Bucket' | 'Key'>) => Promise<{ETag?: string}>} */
   const put = (key, input) =>
     client.send(
       new PutObjectCommand({ Bucket, Key: root + key, ContentType: lookup(key), ...input }),
@@ -100,36 +108,59 @@ export async function openS3(address) {
       }
     },
 
-    /** @param {string} folder */
+    /** @type {(key: string) => Promise<{etag?: string, notes: Record<string, string>} | null>} */
+    head: (key) =>
+      client.send(new HeadObjectCommand({ Bucket, Key: root + key })).then(
+        ({ ETag, Metadata = {} }) => ({ etag: ETag, notes: Metadata }),
+        (error) => (error.name === 'NotFound' ? null : fail(error)),
+      ),
+
+    /** @param {string} folder Gives the size of each key in it. */
     async list(folder) {
-      /** @type {Set<string>} */
-      const keys = new Set();
+      /** @type {Map<string, number>} */
+      const sizes = new Map();
       try {
         const pages = paginateListObjectsV2({ client }, { Bucket, Prefix: root + folder });
         for await (const { Contents = [] } of pages) {
-          for (const { Key = '' } of Contents) keys.add(Key.slice(root.length));
+          for (const { Key = '', Size = 0 } of Contents) sizes.set(Key.slice(root.length), Size);
         }
       } catch (error) {
         fail(error);
       }
-      return keys;
+      return sizes;
     },
 
     /** @type {(key: string, Body: Buffer) => Promise<unknown>} */
     putAsset: (key, Body) =>
-      put(key, { Body, CacheControl: 'public, max-age=31536000, immutable' }).catch(fail),
+      put(key, { Body, CacheControl: IMMUTABLE }).catch(fail),
+
+    /** @type {(key: string, zipped: Buffer) => Promise<unknown>} */
+    putPart: (key, zipped) => put(key, zippedJson(zipped, IMMUTABLE)).catch(fail),
+
+    /**
+     * It is not gzipped, since S3 would send that to a calendar that never asked for it.
+     *
+     * @type {(text: string, notes: Record<string, string>) => Promise<unknown>}
+     */
+    putCalendar: (text, notes) =>
+      put(CALENDAR, {
+        Body: Buffer.from(text),
+        ContentType: 'text/calendar; charset=utf-8',
+        CacheControl: 'public, max-age=300',
+        Metadata: notes,
+      }).catch(fail),
 
     /** @type {(key: string, text: string) => Promise<unknown>} */
-    putJson: (key, text) => put(key, zippedJson(text)).catch(fail),
+    putJson: (key, text) => put(key, zippedJson(gzipSync(text))).catch(fail),
 
-    /** @type {(text: string, replacedEtag?: string) => Promise<unknown>} */
-    putManifest: (text, replacedEtag) =>
+    /** @type {(zipped: Buffer, replacedEtag?: string) => Promise<{ETag?: string}>} */
+    putManifest: (zipped, replacedEtag) =>
       put(MANIFEST, {
-        ...zippedJson(text),
+        ...zippedJson(zipped),
         ...(replacedEtag ? { IfMatch: replacedEtag } : { IfNoneMatch: '*' }),
       }).catch((error) => {
         if ([409, 412].includes(error.$metadata?.httpStatusCode)) throw new Overtaken();
-        fail(error);
+        return fail(error);
       }),
   };
 }

@@ -38,7 +38,7 @@ export function extentText({ t, format }, entry) {
 }
 
 /** @param {number} minutes East of UTC. */
-function utcOffsetText(minutes) {
+export function utcOffsetText(minutes) {
   const size = Math.abs(minutes);
   return `UTC${minutes < 0 ? '−' : '+'}${twoDigits(Math.floor(size / 60))}:${twoDigits(size % 60)}`;
 }

@@ -26,13 +26,18 @@ const plain = (text = '') => text.replace(/\r\n?/g, '\n').replace(/[^\P{Cc}\t\n]
 /** The most bytes that a line may have. */
 const LINE_BYTES = 75;
 
+/** @param {string} character In UTF-8. An encoder for each would be most of a large file's time. */
+function bytesOf(character) {
+  if (character.length > 1) return 4;
+  return character < '\u0080' ? 1 : character < '\u0800' ? 2 : 3;
+}
+
 /** @param {string} line Is broken only between characters. */
 function fold(line) {
-  const encoder = new TextEncoder();
   let folded = '';
   let used = 0;
   for (const character of line) {
-    const size = encoder.encode(character).length;
+    const size = bytesOf(character);
     if (used + size > LINE_BYTES) {
       folded += '\r\n ';
       used = 1;
@@ -47,7 +52,7 @@ function fold(line) {
 const wholeDay = (date) => /** @type {DateTime} */ (date.split('-').map(Number));
 
 /** @param {Timing & Extent} item A span that doesn't give both of its times has no exact length. */
-const takesWholeDays = ({ date, time, endDate = date, endTime }) =>
+export const takesWholeDays = ({ date, time, endDate = date, endTime }) =>
   !time || (endDate > date && !endTime);
 
 /** @type {(item: Timing & Extent) => {start: DateTime, end?: DateTime}} */
@@ -122,12 +127,14 @@ function stepsOf({ t, inLanguage }, round) {
   });
 }
 
-/** @type {(writing: Writing, chosen: Chosen, now: number) => string} */
-export function calendarFile(writing, { entries, rounds }, now) {
-  const items = [
-    ...entries.map((entry) => ({ ...writing.inLanguage(entry), title: titleOf(writing, entry) })),
-    ...rounds.flatMap((round) => stepsOf(writing, round)),
-  ];
+/** @type {(writing: Writing, chosen: Chosen) => Item[]} */
+export const itemsOf = (writing, { entries, rounds }) => [
+  ...entries.map((entry) => ({ ...writing.inLanguage(entry), title: titleOf(writing, entry) })),
+  ...rounds.flatMap((round) => stepsOf(writing, round)),
+];
+
+/** @type {(writing: Writing, items: Item[], now: number, header?: string[]) => string} `header` is whole lines. */
+export function writeItems(writing, items, now, header = []) {
   const events = items.map((item) => eventOf(writing, item, now));
   const { error, value } = createEvents(events, { productId: APP });
   if (!value) throw Object.assign(new Error('Refused', { cause: error }), { name: 'IcsError' });
@@ -136,7 +143,12 @@ export function calendarFile(writing, { entries, rounds }, now) {
   return value
     .replace(/\r\n\t/g, '')
     .replace(/\nEXDATE:(?=\d{8}(?!T))/g, '\nEXDATE;VALUE=DATE:')
+    .replace(/^PRODID:.*/m, (line) => [line, ...header].join('\r\n'))
     .split('\r\n')
     .map(fold)
     .join('\r\n');
 }
+
+/** @type {(writing: Writing, chosen: Chosen, now: number) => string} */
+export const calendarFile = (writing, chosen, now) =>
+  writeItems(writing, itemsOf(writing, chosen), now);

@@ -1,0 +1,47 @@
+// What the bucket holds when a publish begins.
+import attempt from 'lodash/attempt';
+import isEqual from 'lodash/isEqual';
+import { ASSET_FOLDER } from '../src/api/hashedName';
+import { parseManifest } from '../src/api/manifest';
+import { readHistory } from './history.mjs';
+import { MANIFEST } from './server/bucket.mjs';
+
+/** @import {Bucket} from './s3.mjs' */
+/** @typedef {Awaited<ReturnType<typeof readLive>>} Live */
+
+export const OVERTAKEN =
+  'Someone else published while you were publishing, so yours was not published.\n' +
+  'Take their changes into your folder, and publish again.';
+
+/** @param {Bucket} bucket `manifest` is null when it is missing or unreadable. */
+export async function readLive(bucket) {
+  const [stored, assetKeys] = await Promise.all([bucket.read(MANIFEST), bucket.list(ASSET_FOLDER)]);
+  const parsed = stored && attempt(parseManifest, stored.text);
+  const history = await readHistory(bucket, stored?.text);
+  return { stored, assetKeys, history, manifest: parsed instanceof Error ? null : parsed };
+}
+
+/**
+ * A publish that only dates a future story writes no manifest, so the manifest's ETag can't tell of it.
+ *
+ * @type {(bucket: Bucket, live: Live) => Promise<void>}
+ */
+export async function refuseIfOvertaken(bucket, { stored, history }) {
+  const latest = await bucket.read(MANIFEST);
+  const { publishes } = await readHistory(bucket, latest?.text);
+  if (latest?.etag !== stored?.etag || !isEqual(publishes, history.publishes)) {
+    throw new Error(OVERTAKEN);
+  }
+}
+
+/** @param {Live} live */
+export function describeLive({ stored, manifest, history }) {
+  if (!stored) return 'Nothing is live yet.\n';
+  if (!manifest) return 'The live manifest is unreadable, and will be replaced.\n';
+  if (history.isLive) return '';
+  return (
+    'The live manifest came from a hand upload or an older release of this command.\n' +
+    'What that changed is not known, so check below that none of it is undone.\n'
+  );
+}
+

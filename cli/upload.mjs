@@ -1,0 +1,54 @@
+// The writes of a publish. Until the manifest's, none of them changes what fans get.
+import { readFile } from 'node:fs/promises';
+import path from 'node:path';
+import pMap from 'p-map';
+import { keyOf } from './assetFile.mjs';
+import { OVERTAKEN } from './live.mjs';
+import { quote } from './problems.mjs';
+import { Overtaken } from './s3.mjs';
+import { MANIFEST } from './server/bucket.mjs';
+
+/** @import {Asset} from './assetFile.mjs' */
+/** @import {Bucket} from './s3.mjs' */
+/** @import {Part} from './storedParts.mjs' */
+
+const UPLOADS_AT_ONCE = 8;
+
+/** @type {<T>(items: T[], upload: (item: T) => Promise<unknown>) => Promise<unknown>} */
+const uploadEach = (items, upload) => pMap(items, upload, { concurrency: UPLOADS_AT_ONCE });
+
+/** @type {(bucket: Bucket, assets: Asset[]) => Promise<unknown>} */
+export function uploadAssets(bucket, assets) {
+  let done = 0;
+  return uploadEach(assets, async ({ file, key }) => {
+    const bytes = await readFile(file);
+    if (keyOf(bytes, path.extname(key).slice(1)) !== key) {
+      throw new Error(`${quote(path.basename(file))} changed after it was checked.`);
+    }
+    await bucket.putAsset(key, bytes);
+    console.log(`  ${++done}/${assets.length} ${quote(path.basename(file))}`);
+  });
+}
+
+/** @type {(bucket: Bucket, parts: Part[]) => Promise<unknown>} */
+export const uploadParts = (bucket, parts) =>
+  uploadEach(parts, ({ key, zipped }) => bucket.putPart(key, zipped));
+
+/** @type {(bucket: Bucket, manifest: {text: string, zipped: Buffer}, replacedEtag?: string) => Promise<string | undefined>} Gives its ETag. */
+export async function uploadManifest(bucket, { text, zipped }, replacedEtag) {
+  try {
+    return (await bucket.putManifest(zipped, replacedEtag)).ETag;
+  } catch (error) {
+    if (!(error instanceof Overtaken)) throw error;
+    // The SDK repeats a write whose reply was lost, and is then overtaken by itself.
+    const stored = await bucket.read(MANIFEST);
+    if (stored?.text === text) return stored.etag;
+    throw new Error(OVERTAKEN, { cause: error });
+  }
+}
+
+/** @type {(advice: string, writes: () => Promise<unknown>) => Promise<unknown>} */
+export const ifStoppedSay = (advice, writes) =>
+  writes().catch((error) => {
+    throw new Error(`${error.message}\n${advice}`, { cause: error });
+  });
