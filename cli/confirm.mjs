@@ -10,4 +10,3 @@ export async function confirm(question) {
   console.log();
   return false;
 }
-

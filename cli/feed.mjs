@@ -28,9 +28,9 @@ const writingFor = (catalogue) =>
 const timeOf = ({ made }) => Number(made) || 0;
 
 /** @type {(catalogue: Catalogue, notes?: Notes) => boolean} Days that pass are no change. */
-export const isFeedOf = (catalogue, notes) =>
-  Boolean(notes?.events) &&
-  notes?.events === fingerprint(feedItems(writingFor(catalogue), catalogue, timeOf(notes ?? {})));
+export const isFeedOf = (catalogue, notes = {}) =>
+  Boolean(notes.events) &&
+  notes.events === fingerprint(feedItems(writingFor(catalogue), catalogue, timeOf(notes)));
 
 /** @type {(catalogue: Catalogue, replaced?: Notes) => {text: string, notes: Required<Notes>}} */
 export function makeFeed(catalogue, replaced = {}) {

@@ -44,4 +44,3 @@ export function describeLive({ stored, manifest, history }) {
     'What that changed is not known, so check below that none of it is undone.\n'
   );
 }
-

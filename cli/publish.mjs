@@ -90,7 +90,9 @@ export async function publish(location, address, { all, yes, force, 'dry-run': i
     text,
     catalogue: next,
     assets,
-    publishes: isNews ? withPublish(history, before ? differences : [], { at: now, waiting }) : null,
+    publishes: isNews
+      ? withPublish(history, before ? differences : [], { at: now, waiting })
+      : null,
   });
   if (!plan.summary) return console.log(`\nNothing has changed. Version ${version} stays live.`);
   console.log(`\n${staysLive ? 'Nothing changes for fans. ' : ''}To upload: ${plan.summary}.`);

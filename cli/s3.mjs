@@ -131,8 +131,7 @@ export async function openS3(address) {
     },
 
     /** @type {(key: string, Body: Buffer) => Promise<unknown>} */
-    putAsset: (key, Body) =>
-      put(key, { Body, CacheControl: IMMUTABLE }).catch(fail),
+    putAsset: (key, Body) => put(key, { Body, CacheControl: IMMUTABLE }).catch(fail),
 
     /** @type {(key: string, zipped: Buffer) => Promise<unknown>} */
     putPart: (key, zipped) => put(key, zippedJson(zipped, IMMUTABLE)).catch(fail),

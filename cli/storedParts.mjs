@@ -2,18 +2,18 @@
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
 import pMap from 'p-map';
+import { PARTS_FOLDER } from '../src/api/parts';
 import { cutIntoParts } from './parts.mjs';
 
 /** @typedef {{key: string, zipped: Buffer}} Part */
 
-const FOLDER = 'parts/';
 const ZIPPED_AT_ONCE = 4;
 
 export const zip = promisify(gzip);
 
 /** @type {(bucket: import('./s3.mjs').Bucket, manifestText: string) => Promise<{parts: Part[], indexFor: (etag?: string) => Promise<Part[]>}>} */
 export async function findLackingParts(bucket, manifestText) {
-  const sizes = await bucket.list(FOLDER);
+  const sizes = await bucket.list(PARTS_FOLDER);
   const { parts, indexFor } = cutIntoParts(manifestText);
 
   /** @type {(file: {key: string, text: string}) => Promise<Part[]>} */
@@ -27,6 +27,9 @@ export async function findLackingParts(bucket, manifestText) {
   });
   return {
     parts: lacking.flat(),
-    indexFor: async (etag) => (etag ? ifLacking(indexFor(etag)) : []),
+    async indexFor(etag = '') {
+      const index = indexFor(etag);
+      return index ? ifLacking(index) : [];
+    },
   };
 }

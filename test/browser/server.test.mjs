@@ -7,6 +7,7 @@ import { test } from 'node:test';
 import { openBucket } from '../../cli/server/bucket.mjs';
 import { demoManifest } from '../../cli/server/demoManifest.mjs';
 import { startServer } from '../../cli/server/server.mjs';
+import { readCalendar } from '../support/readCalendar.mjs';
 
 test('the content server answers as a public bucket does', async (t) => {
   const root = await mkdtemp(`${tmpdir()}/idol-fan-`);
@@ -100,4 +101,6 @@ test('the start script prints an address that serves the app and the demo agency
   assert.match(await (await fetch(`${address}calendar`)).text(), /<title>Idol Fan/);
   const { units, talents } = await (await fetch(`${address}content/manifest.json`)).json();
   assert.ok(units.length >= 4 && talents.length >= 16);
+  const events = readCalendar(await (await fetch(`${address}content/calendar.ics`)).text());
+  assert.ok(events.some(({ title }) => title.endsWith(': applications close')));
 });

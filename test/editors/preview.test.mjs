@@ -3,6 +3,7 @@ import { writeFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { launchChromium } from '../../tools/chromium.mjs';
 import { onboard, press, see } from '../browser/fan.mjs';
+import { readCalendar } from '../support/readCalendar.mjs';
 import { DEADLINE, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { NOTE, png } from '../support/sampleStories.mjs';
 import { ADDRESS, startCommand } from './command.mjs';
@@ -40,6 +41,22 @@ test('edits show on reload, with no change of version', async (t) => {
   await page.goto(`${url}settings`);
   await see(page, 'not valid JSON');
   assert.match(await stop(), /a trailing comma/);
+});
+
+test('the calendar follows the folder, and a move is an update', async (t) => {
+  const on = (date) => sampleManifest({ officialEntries: [{ ...DEADLINE, date }] });
+  const folder = await folderWith(t, on('2099-03-10'));
+  const { url } = await preview(t, folder);
+  async function deadline() {
+    const response = await fetch(`${url}content/calendar.ics`);
+    assert.equal(response.headers.get('content-type'), 'text/calendar');
+    return readCalendar(await response.text()).find(({ title }) => title === DEADLINE.title);
+  }
+  const before = await deadline();
+  await writeFile(`${folder}/manifest.json`, JSON.stringify(on('2099-03-04')));
+  const after = await deadline();
+  assert.deepEqual([before.start, after.start], ['2099-03-10T03:00:00Z', '2099-03-04T03:00:00Z']);
+  assert.ok(after.sequence > before.sequence);
 });
 
 test('a manifest as editors save it gives fans what a clean one does', async (t) => {

@@ -19,7 +19,7 @@ import { startS3, withoutS3 } from './s3.mjs';
 const MANIFEST = 'content/manifest.json';
 const HISTORY = /^content\/history\//;
 
-const apartFromHistory = (keys) => keys.filter((key) => !HISTORY.test(key));
+const assetsAndManifest = (keys) => keys.filter((key) => !/history|parts|calendar/.test(key));
 
 const s3 = withoutS3 ? undefined : await startS3();
 after(() => s3?.stop());
@@ -27,11 +27,13 @@ after(() => s3?.stop());
 describe('publishing to S3', { skip: withoutS3, concurrency: 2, timeout: 300_000 }, () => {
   test('assets go first, hashed and cached for long, then the manifest, gzipped and uncached', async (t) => {
     const editor = await afterFirstPublish(t, s3);
-    assert.equal(editor.writes.length, 5);
+    assert.equal(editor.writes.pop(), 'content/calendar.ics');
     assert.equal(editor.writes.pop(), MANIFEST);
     assert.match(editor.writes.pop(), HISTORY);
-    for (const key of editor.writes)
+    assert.match(editor.writes.pop(), /^content\/parts\/index-/);
+    for (const key of editor.writes.splice(0, 3))
       assert.match(key, /^content\/assets\/[\da-f]{16,}\.(jpg|glb)$/);
+    for (const key of editor.writes) assert.match(key, /^content\/parts\/[\da-f]+\.json$/);
     await assertLiveAssets(editor, FILES);
 
     const { headers } = await fetch(editor.manifestUrl);
@@ -60,7 +62,7 @@ describe('publishing to S3', { skip: withoutS3, concurrency: 2, timeout: 300_000
     assert.ok(moved.contentVersion > before.contentVersion);
 
     const { writes } = await publish(first, { flags: ['--yes', '--force'] });
-    assert.deepEqual(apartFromHistory(writes), [MANIFEST]);
+    assert.deepEqual(assetsAndManifest(writes), [MANIFEST]);
     const restored = await live();
     assert.ok(restored.contentVersion > moved.contentVersion);
     assert.deepEqual(restored, { ...before, contentVersion: restored.contentVersion });
@@ -71,7 +73,7 @@ describe('publishing to S3', { skip: withoutS3, concurrency: 2, timeout: 300_000
     const files = { ...FILES, 'images/soda.jpg': KITTEN };
     const { writes } = await editor.publish(await editor.folder(illustrated(), files));
     const { imageUrl } = (await editor.live()).stories[0].pages[1];
-    assert.deepEqual(apartFromHistory(writes), [`content/${imageUrl}`, MANIFEST]);
+    assert.deepEqual(assetsAndManifest(writes), [`content/${imageUrl}`, MANIFEST]);
     await assertLiveAssets(editor, files);
     assert.ok((await editor.download(editor.before.stories[0].pages[1].imageUrl)).ok);
   });
@@ -91,7 +93,7 @@ describe('publishing to S3', { skip: withoutS3, concurrency: 2, timeout: 300_000
     assert.match(output, /graduation/);
     assert.doesNotMatch(JSON.stringify(await editor.live()), /graduation|secret/);
     await assertLiveAssets(editor, FILES);
-    assert.equal(apartFromHistory(await editor.keys()).length, Object.keys(FILES).length + 1);
+    assert.equal(assetsAndManifest(await editor.keys()).length, Object.keys(FILES).length + 1);
   });
 
   test('a dry run, a "no" and no answer write nothing, and a "y" publishes', async (t) => {

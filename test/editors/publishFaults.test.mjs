@@ -10,6 +10,7 @@ import {
   assertLiveAssets,
   illustrated,
 } from './illustrated.mjs';
+import { assertLiveParts, liveCalendar } from './published.mjs';
 import { setUpEditor } from './publishing.mjs';
 import { BUCKET, KEYS, freePorts, startS3, withoutS3 } from './s3.mjs';
 
@@ -22,18 +23,22 @@ describe(
   'faults in publishing to S3',
   { skip: withoutS3, concurrency: 2, timeout: 300_000 },
   () => {
-    for (const [fault, allowed] of [
-      ['loses its connection among the assets', 1],
-      ['is killed among the assets', 1],
-      ['is killed just before the history', 2],
-      ['is killed just before the manifest', 3],
+    for (const [fault, stopsAt, allowed = 0] of [
+      ['loses its connection among the assets', /assets/, 1],
+      ['is killed among the assets', /assets/, 1],
+      ['loses its connection among the parts', /parts/, 1],
+      ['is killed among the parts', /parts/, 1],
+      ['is killed just before the index', /index/],
+      ['is killed just before the history', /history/],
+      ['is killed just before the manifest', /manifest/],
     ]) {
       test(`a run that ${fault} leaves the live content whole, and the next finishes`, async (t) => {
         const editor = await afterFirstPublish(t, s3);
         const edited = await editor.folder(illustrated(MOVED), REDRAWN);
+        const calendar = await liveCalendar(editor);
         let writes = 0;
-        editor.line.mayPass = () => {
-          if (++writes <= allowed) return true;
+        editor.line.mayPass = ({ key }) => {
+          if (!stopsAt.test(key) || ++writes <= allowed) return true;
           if (fault.includes('killed')) run.child.kill('SIGKILL');
           return false;
         };
@@ -41,10 +46,13 @@ describe(
         assert.equal((await run.done).code, fault.includes('killed') ? null : 1);
         assert.deepEqual(await editor.live(), editor.before);
         await assertLiveAssets(editor, FILES);
+        await assertLiveParts(editor);
+        assert.equal(await liveCalendar(editor), calendar);
 
         editor.line.mayPass = () => true;
         assert.equal((await editor.publish(edited)).code, 0);
         await assertLiveAssets(editor, REDRAWN);
+        await assertLiveParts(editor);
       });
     }
 

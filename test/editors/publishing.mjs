@@ -6,9 +6,12 @@ import { startCommand } from './command.mjs';
 import { folderWith } from './folder.mjs';
 import { BUCKET, awsSettings } from './s3.mjs';
 
-/** The network between editors and the bucket. It lists writes, and `mayPass` can hold or cut one. */
+/**
+ * The network between editors and the bucket. It lists writes, `mayPass` can hold or cut one, and
+ * `headersOf` can change a reply's headers.
+ */
 export async function openLine(endpoint) {
-  const line = { writes: [], mayPass: async () => true };
+  const line = { writes: [], mayPass: async () => true, headersOf: (_, headers) => headers };
   const server = createServer(async (request, response) => {
     const { method, headers, url } = request;
     if (method !== 'GET' && method !== 'HEAD') {
@@ -17,7 +20,7 @@ export async function openLine(endpoint) {
       line.writes.push(write);
     }
     const onward = forward(endpoint + url, { method, headers }, (answer) =>
-      answer.pipe(response.writeHead(answer.statusCode, answer.headers)),
+      answer.pipe(response.writeHead(answer.statusCode, line.headersOf(request, answer.headers))),
     );
     request.pipe(onward).on('error', () => response.destroy());
   });
@@ -32,6 +35,7 @@ export async function setUpEditor(t, s3) {
   const line = await openLine(s3.endpoint);
   t.after(line.close);
   const manifestUrl = `${s3.endpoint}/${BUCKET}/${prefix}/content/manifest.json`;
+  const objectAt = (key) => ({ Bucket: BUCKET, Key: `${prefix}/${key}` });
 
   function start(folder, { flags = ['--yes'], env, bucket = BUCKET } = {}) {
     const words = ['publish', folder, `s3://${bucket}/${prefix}`, ...flags];
@@ -57,6 +61,9 @@ export async function setUpEditor(t, s3) {
     /** As a fan gets it, with no credentials. */
     live: async () => (await fetch(manifestUrl)).json(),
     download: (reference) => fetch(new URL(reference, manifestUrl)),
+    /** As the bucket's owner, who may also delete. */
+    put: (key, Body, more) => s3.client.putObject({ ...objectAt(key), Body, ...more }),
+    remove: (key) => s3.client.deleteObject(objectAt(key)),
     async keys() {
       const { Contents = [] } = await s3.client.listObjectsV2({
         Bucket: BUCKET,

@@ -18,6 +18,7 @@ import { DayList } from './DayList';
 import { MonthCard } from './month/MonthCard';
 import { Notices } from './Notices';
 import { CalendarSearch } from './search/CalendarSearch';
+import { SubscribeCard } from './subscribe/SubscribeCard';
 import { useMonthEntries } from './useMonthEntries';
 import { useRequestedEntry } from './useRequestedEntry';
 
@@ -115,6 +116,7 @@ export function CalendarScreen() {
         />
         <DayList {...{ date, savedId }} onOpen={openEntry} onDate={setDate} />
         <ExportAll />
+        <SubscribeCard onPress={() => setSheet({ page: 'subscribe' })} />
       </CalendarSearch>
       {sheet && (
         <CalendarSheet

@@ -7,10 +7,11 @@ import { EntryDetail } from './EntryDetail';
 import { FilterPage } from './month/FilterPage';
 import { MonthPicker } from './month/MonthPicker';
 import { RingingAlarm } from './RingingAlarm';
+import { SubscribePage } from './subscribe/SubscribePage';
 
 /** @import {Entry} from '../../utils/calendar/entry' */
 
-/** @typedef {{page: 'months'} | {page: 'filter'} | {page: 'detail', entry: Entry} | {page: 'editor', entry?: Entry}} Page */
+/** @typedef {{page: 'months'} | {page: 'filter'} | {page: 'subscribe'} | {page: 'detail', entry: Entry} | {page: 'editor', entry?: Entry}} Page */
 
 /**
  * The calendar's one sheet, whose pages replace each other.
@@ -57,6 +58,7 @@ export function CalendarSheet({
         />
       )}
       {open.page === 'filter' && <FilterPage onClose={close} />}
+      {open.page === 'subscribe' && <SubscribePage onClose={close} />}
       {open.page === 'detail' && (
         <EntryDetail
           opened={open.entry}

@@ -1,5 +1,4 @@
 // What the agency's calendar holds. It is the same for every subscriber, wherever it was made.
-import pick from 'lodash/pick';
 import { DAY, dayNumber } from '../dates';
 import { utcOffsetText } from './entryText';
 import { itemsOf, takesWholeDays } from './ics';
@@ -29,13 +28,14 @@ export function languageOf({ entries, rounds, talents }) {
 
 /** @type {(talents: Talent[], entries: Entry[]) => Entry[]} An official one takes a year's place. */
 function birthdaysBeside(talents, entries) {
-  const official = entries.filter(({ kind }) => kind === 'birthday');
+  /** @type {Map<string, string[]>} */
+  const celebrated = new Map();
+  for (const { talentIds, date } of entries.filter(({ kind }) => kind === 'birthday')) {
+    for (const id of talentIds) celebrated.set(id, [...(celebrated.get(id) ?? []), date]);
+  }
   return talents.flatMap(birthdayOf).map((birthday) => {
-    const days = official
-      .filter(({ talentIds }) => talentIds.includes(birthday.talentIds[0]))
-      .map(({ date }) => date)
-      .filter((date) => repeatFrom(birthday, date)?.date === date);
-    return { ...birthday, skipped: [...new Set(days)] };
+    const days = [...new Set(celebrated.get(birthday.talentIds[0]))];
+    return { ...birthday, skipped: days.filter((day) => repeatFrom(birthday, day)?.date === day) };
   });
 }
 
@@ -54,11 +54,11 @@ function onAgencyDays({ t }, { time, endTime, utcOffset, ...item }) {
   return { ...item, note: lines.filter(Boolean).join('\n') };
 }
 
-/** @param {Item} item A change to any other field of its record is no change to the calendar. */
-const shownPart = (item) => ({
-  ...pick(item, 'id', 'title', 'note', 'place', 'url', 'repeat', 'skipped'),
-  ...pick(item, 'date', 'time', 'endDate', 'endTime', 'utcOffset'),
-});
+/** @type {(item: Item) => Item} A change to any other field of its record is none to the calendar. */
+function shownPart({ id, title, note, place, url, repeat, skipped, ...timing }) {
+  const { date, time, endDate, endTime, utcOffset } = timing;
+  return { id, title, note, place, url, repeat, skipped, date, time, endDate, endTime, utcOffset };
+}
 
 /** @type {(writing: Writing, dates: Dates, now: number) => Item[]} */
 export function feedItems(writing, { entries, rounds, talents }, now) {
