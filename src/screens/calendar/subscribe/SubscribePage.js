@@ -1,7 +1,8 @@
+import CalendarOff from 'lucide-react-native/icons/calendar-off';
 import { ErrorText } from '../../../components/basics/ErrorText';
-import { LiveText } from '../../../components/basics/LiveText';
 import { Text } from '../../../components/basics/Text';
 import { Button } from '../../../components/controls/Button';
+import { EmptyState } from '../../../components/notices/EmptyState';
 import { SheetPage } from '../../../components/overlays/Sheet';
 import { useLocale } from '../../../hooks/useLocale';
 import { SubscribeWays } from './SubscribeWays';
@@ -13,17 +14,19 @@ export function SubscribePage({ onClose }) {
   const { address, status, retry } = useFeed();
   return (
     <SheetPage title={t('calendar.sheet.subscribe')} onClose={onClose}>
-      {status !== 'missing' && (
+      {status === 'missing' ? (
+        <EmptyState
+          icon={CalendarOff}
+          title={t('exporting.subscribe.missing.title')}
+          message={t('exporting.subscribe.missing.message')}
+        />
+      ) : (
         <>
           <Text>{t('exporting.subscribe.holds')}</Text>
           <Text>{t('exporting.subscribe.refresh')}</Text>
         </>
       )}
-      {(status === 'looking' || status === 'missing') && (
-        <LiveText tone={status === 'looking' ? 'muted' : 'text'}>
-          {t(`exporting.subscribe.${status}`)}
-        </LiveText>
-      )}
+      {status === 'looking' && <Text tone="muted">{t('exporting.subscribe.looking')}</Text>}
       {status === 'unreachable' && (
         <>
           <ErrorText>{t('exporting.subscribe.unreachable')}</ErrorText>
