@@ -1,37 +1,23 @@
-import axios from 'axios';
-import { guardDownload } from './downloadGuard';
+import { requestOne } from './request';
 import { StatusError } from './StatusError';
 
-/** A public bucket answers 403 for a key that it lacks. */
+/** A bucket that can't be listed says 403 of a missing file. */
 const MISSING = [403, 404, 410];
 
-/**
- * Asks for none of the file, and carries nothing of the fan's. Rejects if the host didn't say.
- *
- * @param {string} url Not that of a web page.
- * @param {import('axios').AxiosRequestConfig} request How this platform skips its HTTP cache.
- * @param {(outcome: import('../utils/diagnostics/requests').RequestOutcome) => void} onEnded
- */
-export async function hasFile(url, request, onEnded) {
-  const guard = guardDownload(Infinity);
-  const { status, headers } = await axios
-    .head(url, {
-      ...request,
-      signal: guard.signal,
-      withCredentials: false,
-      withXSRFToken: false,
-      responseType: 'text',
-      validateStatus: null,
-    })
-    .catch((error) => {
-      onEnded(guard.signal.aborted ? 'stopped' : 'failed');
-      throw guard.refusal() ?? error;
-    })
-    .finally(guard.end);
+/** @type {import('axios').AxiosResponseTransformer} A HEAD has no body, so its type takes that place. */
+const toType = (_, headers) => String(headers['content-type']);
 
-  onEnded(status);
+/**
+ * Downloads none of the file. Rejects if the host didn't say.
+ *
+ * @param {import('./request').Line} line
+ * @param {string} url Not that of a web page.
+ */
+export async function hasFile(line, url) {
+  const request = { ...line.request, transformResponse: toType };
+  const { status, body: type } = await requestOne({ ...line, request }, url, { method: 'head' });
   if (MISSING.includes(status)) return false;
   if (status !== 200) throw new StatusError(status);
   // A static site answers any unknown path with its own page.
-  return !String(headers['content-type']).startsWith('text/html');
+  return !type.startsWith('text/html');
 }

@@ -13,11 +13,11 @@ export const feedAddressOf = ({ assetFiles, contentSource }) =>
 
 /** @type {(host: Host) => Promise<'found' | 'missing' | 'unreachable'>} */
 export async function lookForFeed(host) {
-  const address = feedAddressOf(host);
+  /** @type {import('../api/request').Line} */
+  const line = { ...host.contentSource, log: (url) => logRequest('content', url), onProgress() {} };
   try {
     const { hasFile } = await import('../api/hasFile');
-    const onEnded = logRequest('content', address);
-    return (await hasFile(address, host.contentSource.request, onEnded)) ? 'found' : 'missing';
+    return (await hasFile(line, feedAddressOf(host))) ? 'found' : 'missing';
   } catch (error) {
     reportError('calendar.feed', error);
     return 'unreachable';
