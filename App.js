@@ -9,12 +9,12 @@ const UNMEASURED = {
   frame: { x: 0, y: 0, width: 0, height: 0 },
 };
 
-/** @param {{launched?: import('./src/services/launch').Launch}} props */
-export function App({ launched }) {
+/** @param {import('./src/hooks/useLaunch').LaunchProps} props */
+export function App({ launched, open }) {
   return (
     <SafeAreaProvider initialMetrics={initialWindowMetrics ?? UNMEASURED}>
       <PlatformContext value={platform}>
-        <Root launched={launched} />
+        <Root launched={launched} open={open} />
       </PlatformContext>
     </SafeAreaProvider>
   );

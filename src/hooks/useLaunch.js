@@ -3,13 +3,19 @@ import { launch } from '../services/launch';
 import { welcomeBack } from '../services/store/fanThunks';
 import { usePlatform } from './usePlatform';
 
-/** @import {Launch} from '../services/launch' */
+/** @import {Launch, Opener} from '../services/launch' */
 
-/** @param {Launch} [launched] A launch that was made before React started. */
-export function useLaunch(launched) {
+/**
+ * @typedef {object} LaunchProps
+ * @property {Launch} [launched] A launch that was made before React started.
+ * @property {Opener} [open] One that is shared with the background check.
+ */
+
+/** @param {LaunchProps} props */
+export function useLaunch({ launched, open }) {
   const platform = usePlatform();
   const [result, setResult] = useState(launched);
-  const retry = useCallback(() => void launch(platform).then(setResult), [platform]);
+  const retry = useCallback(() => void launch(platform, open).then(setResult), [platform, open]);
   useEffect(() => {
     if (!launched) retry();
   }, [launched, retry]);
@@ -22,7 +28,7 @@ export function useLaunch(launched) {
   );
 
   async function openRestored() {
-    const restored = await launch(platform);
+    const restored = await launch(platform, open);
     if ('store' in restored) restored.store.dispatch(welcomeBack());
     setResult(restored);
   }

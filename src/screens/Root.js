@@ -50,9 +50,9 @@ function Unopened(props) {
   return UnopenedScreen ? <UnopenedScreen {...props} /> : null;
 }
 
-/** @param {{launched?: import('../services/launch').Launch}} props */
-export function Root({ launched }) {
-  const { result, retry, openRestored } = useLaunch(launched);
+/** @param {import('../hooks/useLaunch').LaunchProps} props */
+export function Root(props) {
+  const { result, retry, openRestored } = useLaunch(props);
   if (!result) return null;
   if ('problem' in result) {
     return (

@@ -1,4 +1,5 @@
 import { FOLLOW_DEVICE, chooseLocale } from '../utils/locale/choose';
+import { createQueue } from '../utils/queue';
 import { createContentCache } from './content/cache';
 import { keepLogsIn, reportAs, reportError } from './diagnostics/logs';
 import { loadLanguage, localeFor } from './locale/translator';
@@ -7,7 +8,7 @@ import { DamagedDataError, NewerDataError } from './saving/rows';
 import { createSaver } from './saving/saver';
 import { NO_CONTENT } from './store/contentSlice';
 import { createStore } from './store/createStore';
-import { deviceAt } from './store/deviceSlice';
+import { deviceActions, deviceAt } from './store/deviceSlice';
 import { fanActions } from './store/fanSlice';
 
 /**
@@ -18,6 +19,7 @@ import { fanActions } from './store/fanSlice';
  * @property {() => Promise<void>} erase
  *
  * @typedef {{store: import('./store/createStore').Store} | Unopened} Launch
+ * @typedef {() => Promise<Launch>} Opener
  */
 
 /** @type {(error: unknown) => Unopened['problem']} */
@@ -32,7 +34,7 @@ function problemOf(error) {
  * @param {import('./platform/types').Platform} platform
  * @returns {Promise<Launch>}
  */
-export async function launch(platform) {
+async function openData(platform) {
   keepLogsIn(platform);
   const saver = createSaver(platform);
   const cache = createContentCache(platform);
@@ -62,17 +64,43 @@ export async function launch(platform) {
       },
     };
   }
-  if (!fan.profile)
+  const locale = await loadLocale(fan.preferences);
+  const content = { ...NO_CONTENT, head: await headRead };
+  const device = { ...deviceAt(Date.now(), locale), inForeground: false };
+  return { store: createStore({ fan, content, device }, { platform, saver, cache }) };
+}
+
+/**
+ * The screens and the background check share one opener, and so one store and one saver. Data that
+ * couldn't be opened is tried afresh each time.
+ *
+ * @type {(platform: import('./platform/types').Platform) => Opener}
+ */
+export function createOpener(platform) {
+  const inTurn = createQueue();
+  /** @type {Launch | undefined} */
+  let opened;
+  return () =>
+    inTurn(async () => (opened && 'store' in opened ? opened : (opened = await openData(platform))));
+}
+
+/**
+ * Opens the data for a visit by the fan.
+ *
+ * @param {import('./platform/types').Platform} platform
+ * @param {Opener} [open]
+ * @returns {Promise<Launch>}
+ */
+export async function launch(platform, open = () => openData(platform)) {
+  const opened = await open();
+  if ('problem' in opened) return opened;
+  const { store } = opened;
+  if (!store.getState().fan.profile)
     loadReset()
       .then(({ finishReset }) => finishReset(platform))
       .catch(reportAs('reset.finish'));
-  const locale = await loadLocale(fan.preferences);
-  const content = { ...NO_CONTENT, head: await headRead };
   const now = Date.now();
-  const store = createStore(
-    { fan, content, device: deviceAt(now, locale) },
-    { platform, saver, cache },
-  );
+  store.dispatch(deviceActions.appLaunched(now));
   store.dispatch(fanActions.appOpened(now));
-  return { store };
+  return opened;
 }

@@ -2,6 +2,7 @@ import { AppState } from 'react-native';
 import { TEST_ALARM_ID } from '../utils/calendar/testAlarm';
 import { MINUTE } from '../utils/dates';
 import { startReconciler } from './alarms/reconciler';
+import { followBackground } from './background/follow';
 import { followSwitches } from './content/followSwitches';
 import { rereadHead } from './content/head';
 import { retryOnReconnect } from './content/reconnect';
@@ -72,6 +73,7 @@ export const startUpkeep =
       followSwitches(store),
       startReconciler(store, platform.notifications),
       retryOnReconnect(store, platform),
+      followBackground(store, platform),
     ];
     // This takes in what an older tab has handed over.
     saver.save();

@@ -22,6 +22,7 @@ const fresh = () => ({
   channelsBlocked: false,
   exactAlarms: true,
   alarmSettingsOpened: 0,
+  alerts: 0,
   lastTap: null,
   launchIntent: null,
   waitingEvents: [],
@@ -138,6 +139,14 @@ install('NotifeeApiModule', {
     }
   },
 
+  async displayNotification(notification) {
+    if (isAndroid) checkAndroidCanShow(notification.android);
+    if (!permissions.isAllowed() || (hasChannels() && state.channelsBlocked)) return;
+    const isQuiet = isAndroid && notification.android.onlyAlertOnce;
+    if (!isQuiet || !state.shown.has(notification.id)) state.alerts += 1;
+    state.shown.set(notification.id, { notification, fireAt: Date.now() });
+  },
+
   getTriggerNotificationIds: async () => [...state.triggers.keys()],
 
   async cancelAllNotifications() {
@@ -161,6 +170,9 @@ export const control = {
   pending: () => armed().map(asSeen),
 
   shown: () => [...state.shown.values()].map(asSeen),
+
+  /** How often one that was shown at once has called for attention. */
+  alerts: () => state.alerts,
 
   channelNames: () => [...state.channels.values()].map(({ name }) => name),
 

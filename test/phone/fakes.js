@@ -13,6 +13,7 @@ console.warn = (message, ...rest) => {
 };
 
 export { control as storage } from '../fakes/asyncStorage';
+export { control as scheduler } from '../fakes/backgroundFetch';
 export { control as album } from '../fakes/cameraRoll';
 export { control as picker } from '../fakes/dateTimePicker';
 export { control as documents } from '../fakes/documentPicker';

@@ -1,12 +1,12 @@
 // A phone with the app on it, and what a fan does with one.
-import { disk, documents, network, permission, picker, region, storage, tray } from './fakes';
+import { disk, documents, network, permission, picker, region, scheduler, storage, tray } from './fakes';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { AppState, Platform, StyleSheet } from 'react-native';
 import { App } from '../../App';
 import { registerBackgroundHandler } from '../../src/services/platform/notifications/notifications';
 import { START, sampleManifest } from '../support/sampleManifest.mjs';
 
-export { disk, network, permission, picker, region, screen, storage, tray };
+export { disk, network, permission, picker, region, scheduler, screen, storage, tray };
 
 export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
@@ -19,7 +19,7 @@ beforeEach(() => {
     value: Platform.OS === 'ios' ? '18.0' : 35,
     configurable: true,
   });
-  [disk, documents, network, permission, picker, region, storage, tray].forEach((fake) =>
+  [disk, documents, network, permission, picker, region, scheduler, storage, tray].forEach((fake) =>
     fake.reset(),
   );
   AppState.addEventListener.mockImplementation((_type, listener) => {

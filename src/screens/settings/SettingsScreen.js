@@ -17,6 +17,7 @@ import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useFan } from '../../hooks/useStore';
 import { resetFan } from '../../services/store/fanThunks';
+import { BackgroundCard } from './BackgroundCard';
 import { BackupCard } from './BackupCard';
 import { ContentCard } from './ContentCard';
 import { LinkRow } from './LinkRow';
@@ -41,6 +42,7 @@ export function SettingsScreen() {
         onPress={() => navigate('favourite')}
       />
       <NotificationsCard />
+      <BackgroundCard />
       <LocaleCard />
       <LinkRow
         label={t('screens.editMenu')}

@@ -57,13 +57,10 @@ const canStay = (held, wanted) =>
 const succeeds = (doing, work) => work.then(() => true, reportAs(doing, false));
 
 /**
- * Makes the OS hold the notifications that the fan's alarms and tickets call for, now and after every change.
- *
  * @param {Store} store
  * @param {Notifications} notifications
- * @returns {() => void} Stops it.
  */
-export function startReconciler(store, notifications) {
+function createReconciler(store, notifications) {
   /**
    * What this run has handed over, by id. It is empty at launch and after a spell in the
    * background, because the library can list alarms that the OS has dropped, or set inexactly.
@@ -78,7 +75,8 @@ export function startReconciler(store, notifications) {
   let channelName = '';
   let wasInForeground = true;
   let running = false;
-  let stopped = false;
+  let caughtUp = Promise.resolve();
+  let users = 0;
 
   async function nameChannel() {
     const name = selectLocale(store.getState()).t('calendar.notification.channel');
@@ -130,10 +128,9 @@ export function startReconciler(store, notifications) {
 
   const hasChanged = () => inputsOf(store.getState()).some((input, at) => input !== inputs[at]);
 
-  async function catchUp() {
-    if (running) return;
+  async function run() {
     running = true;
-    while (!stopped && hasChanged()) {
+    while (users > 0 && hasChanged()) {
       const { inForeground } = store.getState().device;
       if (inForeground && !wasInForeground) handedOver.clear();
       wasInForeground = inForeground;
@@ -146,14 +143,48 @@ export function startReconciler(store, notifications) {
     running = false;
   }
 
-  const { ringsWhenClosed, openSettings } = notifications;
-  store.dispatch(
-    deviceActions.alarmHealthChanged({ ringsWhenClosed, canOpenSettings: openSettings !== null }),
-  );
-  const unsubscribe = store.subscribe(catchUp);
-  catchUp();
-  return () => {
-    stopped = true;
-    unsubscribe();
-  };
+  function catchUp() {
+    if (!running) caughtUp = run();
+    return caughtUp;
+  }
+
+  function start() {
+    const { ringsWhenClosed, openSettings } = notifications;
+    store.dispatch(
+      deviceActions.alarmHealthChanged({ ringsWhenClosed, canOpenSettings: openSettings !== null }),
+    );
+    users += 1;
+    const unsubscribe = store.subscribe(catchUp);
+    catchUp();
+    return () => {
+      users -= 1;
+      unsubscribe();
+    };
+  }
+
+  return { start, catchUp };
+}
+
+/** @type {WeakMap<Store, ReturnType<typeof createReconciler>>} The open app and a background check share one. */
+const reconcilers = new WeakMap();
+
+/** @type {typeof createReconciler} */
+function reconcilerOf(store, notifications) {
+  const reconciler = reconcilers.get(store) ?? createReconciler(store, notifications);
+  reconcilers.set(store, reconciler);
+  return reconciler;
+}
+
+/**
+ * Makes the OS hold the notifications that the fan's alarms and tickets call for, now and after every change.
+ *
+ * @type {(store: Store, notifications: Notifications) => () => void} Returns its stop.
+ */
+export const startReconciler = (store, notifications) => reconcilerOf(store, notifications).start();
+
+/** @type {(store: Store, notifications: Notifications) => Promise<void>} Ends when the OS agrees, or has refused. */
+export function reconcileNow(store, notifications) {
+  const { start, catchUp } = reconcilerOf(store, notifications);
+  const stop = start();
+  return catchUp().finally(stop);
 }

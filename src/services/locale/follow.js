@@ -8,6 +8,19 @@ import { loadLanguage } from './translator';
 /** @import {Store} from '../store/createStore' */
 
 /**
+ * @param {import('../saving/schema').FanData} fan
+ * @param {Platform} platform
+ */
+export async function chooseAndLoad({ preferences }, platform) {
+  const choice = chooseLocale(preferences, platform.readDeviceLocale());
+  const loaded = await loadLanguage(choice.language).then(
+    () => true,
+    reportAs('language.load', false),
+  );
+  return { choice, loaded };
+}
+
+/**
  * Keeps the language, clock and week in line with the fan's choices and the device, whose own
  * settings can have changed at each return to the app.
  *
@@ -22,12 +35,8 @@ export function followLocale(store, platform) {
     const latest = [fan.preferences, device.inForeground];
     if (shallowEqual(latest, inputs)) return;
     inputs = latest;
-    const choice = chooseLocale(fan.preferences, platform.readDeviceLocale());
-    const loaded = await loadLanguage(choice.language).then(
-      () => true,
-      reportAs('language.load', false),
-    );
-    if (inputs === latest) store.dispatch(deviceActions.localeChosen({ choice, loaded }));
+    const chosen = await chooseAndLoad(fan, platform);
+    if (inputs === latest) store.dispatch(deviceActions.localeChosen(chosen));
   }
 
   follow();

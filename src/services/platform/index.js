@@ -1,4 +1,5 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
+import { backgroundTask } from './background/backgroundTask';
 import { cameraAccess } from './camera/cameraAccess';
 import { photoExport } from './camera/photoExport';
 import { photoFiles } from './camera/photoFiles';
@@ -50,6 +51,9 @@ export const platform = {
   // Metro loads a module at its first use, so these keep their native libraries out of a launch.
   get watchConnection() {
     return watchConnection;
+  },
+  get backgroundTask() {
+    return backgroundTask;
   },
   get backupFiles() {
     return backupFiles;

@@ -18,6 +18,7 @@
  *   each change. Unknown counts as online.
  *
  * @property {import('./notifications/types').Notifications} notifications
+ * @property {import('./background/types').BackgroundTask | null} backgroundTask Only phones have one.
  *
  * @property {import('./camera/types').CameraAccess} cameraAccess
  * @property {import('./camera/types').PhotoFiles} photoFiles

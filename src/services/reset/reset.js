@@ -1,6 +1,7 @@
 // Reset removes the fan's data, and all else on the device that shows what they did.
 import { closeAssets } from '../assets';
 import { eraseAssets, inAssetsTurn } from '../assets/ledger';
+import { clearRecord } from '../background/record';
 import { clearLogs, reportAs } from '../diagnostics/logs';
 import { inPhotosTurn } from '../photos/library';
 
@@ -15,6 +16,7 @@ async function clearCopies(platform) {
   await eraseAssets(platform).catch(reportAs('reset.assets'));
   await platform.backupFiles.clear().catch(reportAs('reset.backups'));
   await platform.textExport.clear().catch(reportAs('reset.exports'));
+  await clearRecord(platform).catch(reportAs('reset.background'));
 }
 
 /** @param {Platform} platform Never rejects. */

@@ -12,6 +12,11 @@ import { createSlice } from '@reduxjs/toolkit';
  * @property {boolean} canOpenSettings
  * @property {boolean} failed Whether the OS refused to take or drop an alarm.
  *
+ * @typedef {object} Background A copy of what the phone has stored and says about its checks.
+ * @property {boolean} isOn
+ * @property {boolean} isAllowed
+ * @property {{at: number, hasFailed: boolean} | null} lastRun
+ *
  * @typedef {object} DeviceState
  * @property {number} launchedAt
  * @property {number} now Moves on each minute and on return to the foreground.
@@ -22,6 +27,7 @@ import { createSlice } from '@reduxjs/toolkit';
  * @property {boolean} isOutdated A newer release has saved the fan's data since this one opened it.
  * @property {boolean} savingNewFan Onboarding stays up until its result is written.
  * @property {AlarmHealth} alarmHealth
+ * @property {Background} background
  * @property {import('../mascot3d/setting').Setting} mascot3d A copy of what the device has stored.
  * @property {string | null} previewColour A favourite being tried on.
  * @property {string | null} requestedEntryId An entry that a notification asked to open.
@@ -45,6 +51,7 @@ export const deviceAt = (now, locale) => ({
     canOpenSettings: false,
     failed: false,
   },
+  background: { isOn: true, isAllowed: true, lastRun: null },
   mascot3d: 'on',
   previewColour: null,
   requestedEntryId: null,
@@ -58,6 +65,9 @@ const slice = createSlice({
   reducers: {
     clockRead(device, /** @type {PayloadAction<number>} */ { payload: now }) {
       device.now = now;
+    },
+    appLaunched(device, /** @type {PayloadAction<number>} */ { payload: now }) {
+      Object.assign(device, { launchedAt: now, now, inForeground: true });
     },
     appLeft(device) {
       device.inForeground = false;
@@ -107,6 +117,9 @@ const slice = createSlice({
     },
     testAlarmSet(device, /** @type {PayloadAction<number>} */ { payload: fireAt }) {
       device.testAlarmAt = fireAt;
+    },
+    backgroundChanged(device, /** @type {PayloadAction<Partial<Background>>} */ { payload }) {
+      Object.assign(device.background, payload);
     },
     alarmHealthChanged(device, /** @type {PayloadAction<Partial<AlarmHealth>>} */ { payload }) {
       Object.assign(device.alarmHealth, payload);

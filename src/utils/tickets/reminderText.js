@@ -51,7 +51,7 @@ export const roundNoticeTitle = (writing, notice) =>
   writing.t(`reminders.notice.${notice.change}`, { name: roundName(writing, notice) });
 
 /** @type {(writing: Writing, move: Move, today: string) => string} */
-function moveText(writing, move, today) {
+export function moveText(writing, move, today) {
   const { t } = writing;
   const step = t(`reminders.step.${move.step}`);
   const [from, to] = [move.from, move.to].map(

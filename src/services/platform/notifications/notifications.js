@@ -5,6 +5,7 @@ import notifee, {
   AndroidCategory,
   AndroidImportance,
   AndroidNotificationSetting,
+  AndroidStyle,
   EventType,
   TriggerType,
 } from 'react-native-notify-kit';
@@ -48,6 +49,21 @@ async function toPermission(status) {
  */
 const literal = (text) =>
   Platform.OS === 'android' ? escapeHtml(text).replaceAll('\n', '<br>') : text;
+
+/** @param {import('./types').PlannedNotification} notification */
+const toNative = ({ id, entryId, title, body, fireAt }) => ({
+  id,
+  title: literal(title),
+  body: literal(body),
+  data: { entryId, fireAt: String(fireAt) },
+  android: {
+    channelId: CHANNEL.id,
+    category: AndroidCategory.REMINDER,
+    importance: CHANNEL.importance,
+    smallIcon: 'ic_notification',
+  },
+  ios: { sound: 'default' },
+});
 
 /** @type {Set<(entryId: string) => void>} */
 const listeners = new Set();
@@ -113,23 +129,12 @@ export const notifications = {
 
   pendingIds: () => notifee.getTriggerNotificationIds(),
 
-  async schedule({ id, entryId, title, body, fireAt }) {
+  async schedule(notification) {
+    const { id, fireAt } = notification;
     // A corrected clock can make it ring again for the same time.
     seenTaps.delete(`${id} ${fireAt}`);
     await notifee.createTriggerNotification(
-      {
-        id,
-        title: literal(title),
-        body: literal(body),
-        data: { entryId, fireAt: String(fireAt) },
-        android: {
-          channelId: CHANNEL.id,
-          category: AndroidCategory.REMINDER,
-          importance: CHANNEL.importance,
-          smallIcon: 'ic_notification',
-        },
-        ios: { sound: 'default' },
-      },
+      toNative(notification),
       {
         type: TriggerType.TIMESTAMP,
         timestamp: fireAt,
@@ -138,6 +143,19 @@ export const notifications = {
         alarmManager: { type: AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE },
       },
     );
+  },
+
+  async show(notification) {
+    const native = toNative({ ...notification, fireAt: Date.now() });
+    await notifee.displayNotification({
+      ...native,
+      android: {
+        ...native.android,
+        onlyAlertOnce: true,
+        // Android otherwise shows one line.
+        style: { type: AndroidStyle.BIGTEXT, text: native.body },
+      },
+    });
   },
 
   cancel: (id) => notifee.cancelTriggerNotification(id),

@@ -81,6 +81,7 @@ export const notifications = {
     pending.set(notification.id, notification);
     ringWhatIsDue();
   },
+  show: (notification) => show({ ...notification, fireAt: Date.now() }),
   async cancel(id) {
     pending.delete(id);
   },

@@ -1,3 +1,4 @@
+import background from './background.json';
 import backup from './backup.json';
 import calendar from './calendar.json';
 import camera from './camera.json';
@@ -26,6 +27,7 @@ import talents from './talents.json';
 import tickets from './tickets.json';
 
 export default {
+  background,
   backup,
   calendar,
   camera,
