@@ -81,7 +81,9 @@ export function createOpener(platform) {
   /** @type {Launch | undefined} */
   let opened;
   return () =>
-    inTurn(async () => (opened && 'store' in opened ? opened : (opened = await openData(platform))));
+    inTurn(async () =>
+      opened && 'store' in opened ? opened : (opened = await openData(platform)),
+    );
 }
 
 /**

@@ -54,7 +54,7 @@ export const startUpkeep =
     const appState = AppState.addEventListener('change', onAppState);
     // This code loads after Home, and the fan may have left, or left and returned, meanwhile.
     dispatch(deviceActions.clockRead(Date.now()));
-    if (AppState.currentState === 'background') onAppState('background');
+    onAppState(AppState.currentState);
     const stops = [
       () => appState?.remove(),
       everyMinute(() => {

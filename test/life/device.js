@@ -25,6 +25,11 @@ export function createDevice(dice, now) {
     /** Listed by the library, but forgotten by the OS. */
     dropped: new Set(),
     shown: new Set(),
+    /** The id and words of each notification that was shown at once. */
+    told: [],
+    /** The background check, while the system is to run one. */
+    task: null,
+    deviceRows: new Map(),
     permission: 'granted',
     channelName: null,
     locale: { languages: ['en'], region: 'GB', uses24HourClock: true },
@@ -56,8 +61,7 @@ export function createDevice(dice, now) {
       if (isLast) throw new Error('Killed');
     });
 
-  const { rows, files, photos, pending, dropped, shown } = device;
-  const deviceRows = new Map();
+  const { rows, files, photos, pending, dropped, shown, deviceRows } = device;
   const rowOf = (key) => rows.get(key) ?? null;
 
   device.platform = {
@@ -74,6 +78,12 @@ export function createDevice(dice, now) {
     deviceStorage: {
       getItem: call((key) => deviceRows.get(key) ?? null),
       setItem: call((key, text) => void deviceRows.set(key, text)),
+      removeMany: call((keys) => keys.forEach((key) => deviceRows.delete(key))),
+    },
+    backgroundTask: {
+      isAllowed: call(() => true),
+      start: call((check) => void (device.task = check)),
+      stop: call(() => void (device.task = null)),
     },
     photoFiles: {
       list: call(() => [...photos.keys()]),
@@ -114,6 +124,11 @@ export function createDevice(dice, now) {
         if (isFull && !pending.has(notification.id)) return;
         pending.set(notification.id, notification);
         dropped.delete(notification.id);
+      }),
+      show: write('notifications', ({ id, title, body }) => {
+        // One with the same id is replaced.
+        if (!shown.has(id)) device.told.push(`${id} ${title} ${body}`);
+        shown.add(id);
       }),
       cancel: write('notifications', (id) => [pending, dropped].map((each) => each.delete(id))),
       cancelAll: write('notifications', () =>

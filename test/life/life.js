@@ -2,12 +2,13 @@
 import difference from 'lodash/difference';
 import isEqual from 'lodash/isEqual';
 import { startUpkeep } from '../../src/services/upkeep';
-import { launch } from '../../src/services/launch';
+import { createOpener, launch } from '../../src/services/launch';
 import { selectDueAlarms } from '../../src/services/store/selectors';
 import { selectDueReminders } from '../../src/services/store/ticketSelectors';
 import { occurrenceId, occurrencesIn } from '../../src/utils/calendar/occurrences';
 import { asModel, following, isDue, renewing, summary, timedAlarms } from './model';
 import { faultInNotifications } from './pending';
+import { timedReminders } from './reminderModel';
 import { idsOn } from './repeats';
 import { dueRoundIds, followingRounds } from './ticketModel';
 import { dateIn } from './zones';
@@ -42,6 +43,7 @@ export function createLife(device, count) {
 
   const life = {
     zone: null,
+    opener: null,
     store: null,
     catalogue: {},
     rounds: {},
@@ -87,12 +89,15 @@ export function createLife(device, count) {
       device.killedAt ??= 'rest';
       await device.settle();
       stop?.();
+      stop = null;
       count(`kills at ${device.killedAt}`);
       device.killedAt = null;
     },
 
-    async open() {
-      const { store, problem } = await launch(device.platform);
+    /** Starts a process, with no screen yet. */
+    async openData() {
+      life.opener = createOpener(device.platform);
+      const { store, problem } = await life.opener();
       insist(store, `The saved data is ${problem}`);
       const saved = summary(asModel(store.getState().fan));
       const index = states.findLastIndex((state) => isEqual(summary(state), saved));
@@ -100,8 +105,17 @@ export function createLife(device, count) {
       insist(index >= 0, 'The saved data is not what was confirmed');
       states = [states[index]];
       life.store = store;
+    },
+
+    async visit() {
+      const { store } = await launch(device.platform, life.opener);
       stop = store.dispatch(startUpkeep(store));
       await life.afterSync();
+    },
+
+    async open() {
+      await life.openData();
+      await life.visit();
     },
 
     /** Call when the app is alive and at rest. */
@@ -110,6 +124,12 @@ export function createLife(device, count) {
       insist(!saveFailure || device.failing.storage, 'A failed save was not retried');
       if (!saveFailure) states = [life.fan];
       if (life.fan) checkWhatShows(life);
+      const rings = life.fan
+        ? [...timedAlarms(life.fan, life), ...timedReminders(life.fan, life)]
+        : [];
+      if (rings.some(({ fireAt }) => fireAt > life.now)) insist(device.task, 'No check is to come');
+      else if (life.store.getState().device.inForeground)
+        insist(!device.task, 'Checks go on for nothing');
       const complaint = faultInNotifications(life, device, count);
       insist(!complaint || (device.failing.notifications && alarmHealth.failed), complaint);
     },

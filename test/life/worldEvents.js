@@ -25,7 +25,7 @@ export function moveTo(life, zone) {
 }
 
 /** Whatever changes while the app is away, it has not been told. */
-function whileAway({ life, device, dice, publish }, milliseconds) {
+export function whileAway({ life, device, dice, publish }, milliseconds) {
   pass(device, milliseconds);
   if (dice.chance(15)) moveTo(life, dice.pick(Object.keys(ZONES)));
   if (dice.chance(15)) {

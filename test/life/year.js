@@ -1,4 +1,5 @@
 import { createAgency } from './agency';
+import { backgroundEvents } from './backgroundEvents';
 import { backupEvents, restoreTheBackup } from './backupEvents';
 import { clockEvents } from './clockEvents';
 import { createDevice } from './device';
@@ -10,7 +11,14 @@ import { leaveAndReturn, moveTo, restart, worldEvents } from './worldEvents';
 import { DAY, MINUTE, ZONES } from './zones';
 
 const NEW_YEAR = Date.UTC(2027, 0, 1);
-const EVENTS = { ...fanEvents, ...ticketEvents, ...worldEvents, ...backupEvents, ...clockEvents };
+const EVENTS = {
+  ...fanEvents,
+  ...ticketEvents,
+  ...worldEvents,
+  ...backupEvents,
+  ...clockEvents,
+  ...backgroundEvents,
+};
 const NAMES = [
   ...Object.keys(EVENTS),
   'addEntry',
@@ -18,6 +26,7 @@ const NAMES = [
   'switchOfficialAlarms',
   'markRounds',
   'markRounds',
+  'wakeInBackground',
 ];
 
 /** Lives one year, which the seed decides. `count` is told of each thing that happens. */

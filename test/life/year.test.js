@@ -18,6 +18,9 @@ test(
     // The years must really have met the trouble that they are for.
     if (YEARS < 50) return;
     expect(Object.keys(counts).sort()).toEqual([
+      'alarms moved in the background',
+      'background runs',
+      'changes told in the background',
       'checks with a reminder in an alarm’s place',
       'checks with over 50 to ring',
       'entries restored',

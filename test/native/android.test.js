@@ -26,6 +26,13 @@ const libraries = dependencies
   .flatMap(manifestsIn)
   .map((text) => parseXml(text).manifest);
 
+/** From the source of com.transistorsoft:tsbackgroundfetch, which Gradle fetches. */
+libraries.push({
+  'uses-permission': ['GET_TASKS', 'RECEIVE_BOOT_COMPLETED', 'WAKE_LOCK'].map((name) => ({
+    name: `android.permission.${name}`,
+  })),
+});
+
 const declaredByLibraries = (tag) => libraries.flatMap((manifest) => manifest[tag] ?? []);
 const isRemoval = ({ node }) => node === 'remove';
 const namesOf = (elements) => [...new Set(elements.map(({ name }) => name))].sort();

@@ -1,5 +1,15 @@
 // A phone with the app on it, and what a fan does with one.
-import { disk, documents, network, permission, picker, region, scheduler, storage, tray } from './fakes';
+import {
+  disk,
+  documents,
+  network,
+  permission,
+  picker,
+  region,
+  scheduler,
+  storage,
+  tray,
+} from './fakes';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { AppState, Platform, StyleSheet } from 'react-native';
 import { App } from '../../App';

@@ -20,6 +20,7 @@ export const NATIVE = {
     'JSON for Modern C++': 'Copyright (c) 2013-2018 Niels Lohmann',
     tinygltf: 'Copyright (c) 2017 Syoyo Fujita',
     tinyobjloader: 'Copyright (c) 2012-2016 Syoyo Fujita and many contributors.',
+    TSBackgroundFetch: 'Copyright (c) Transistor Software',
     ViroCore: 'Copyright © 2015 Viro Media. All rights reserved.\nCopyright 2025 ReactVision',
     Yoga: META,
   },

@@ -55,7 +55,8 @@ export const checkInBackground =
     const known = (await readRecord(platform, 'known')) ?? keysOf(selectNews(getState()));
     dispatch(deviceActions.localeChosen(await chooseAndLoad(getState().fan, platform)));
     dispatch(deviceActions.clockRead(Date.now()));
-    await dispatch(sync(signal));
+    // Alarms are topped up at once, in case the download uses all the time.
+    await Promise.all([reconcileNow(store, platform.notifications), dispatch(sync(signal))]);
     dispatch(deviceActions.clockRead(Date.now()));
     await reconcileNow(store, platform.notifications);
     await saver.save();

@@ -1,7 +1,11 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { listNews } from '../../utils/background/news';
 import { selectAlarms } from '../store/selectors';
-import { selectRoundNotices, selectTickets, selectUpcomingReminders } from '../store/ticketSelectors';
+import {
+  selectRoundNotices,
+  selectTickets,
+  selectUpcomingReminders,
+} from '../store/ticketSelectors';
 
 /** @import {State} from '../store/createStore' */
 

@@ -133,16 +133,13 @@ export const notifications = {
     const { id, fireAt } = notification;
     // A corrected clock can make it ring again for the same time.
     seenTaps.delete(`${id} ${fireAt}`);
-    await notifee.createTriggerNotification(
-      toNative(notification),
-      {
-        type: TriggerType.TIMESTAMP,
-        timestamp: fireAt,
-        // Without the right to exact alarms the library sets an inexact one, and sets it again
-        // when the right is given.
-        alarmManager: { type: AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE },
-      },
-    );
+    await notifee.createTriggerNotification(toNative(notification), {
+      type: TriggerType.TIMESTAMP,
+      timestamp: fireAt,
+      // Without the right to exact alarms the library sets an inexact one, and sets it again
+      // when the right is given.
+      alarmManager: { type: AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE },
+    });
   },
 
   async show(notification) {
