@@ -17,7 +17,7 @@ import {
   wait,
 } from './phone';
 import { region } from './fakes';
-import { act, fireEvent, render } from '@testing-library/react-native';
+import { act, render } from '@testing-library/react-native';
 import { AppState, Platform } from 'react-native';
 import { App } from '../../App';
 import { checkWhenOpened } from '../../src/services/background';
@@ -86,10 +86,7 @@ async function wake({ after = 2 * HOUR, start = startProcess } = {}) {
   return end;
 }
 
-async function flip(name) {
-  fireEvent.press(screen.getByRole('switch', { name }));
-  await settle();
-}
+const flip = (name) => press(name, 'switch');
 
 async function withAlarm(options) {
   await onboard(options);
@@ -307,7 +304,7 @@ describe('a round', () => {
 
     await openApp();
     await press(/^Tickets/);
-    await press(/^Reminders/);
+    await press('Reminders');
     await flip('Remind me of every round');
     close();
     agencyPublishes(tour(3, [CLUB, GENERAL, { ...GENERAL, id: 'extra', title: 'Extra seats' }]));
@@ -381,6 +378,24 @@ describe('a run', () => {
     await openApp();
     await press(/^Settings/);
     see(/^Last ran .*, but couldn’t finish\.$/);
+  });
+
+  test('waits for no timer, since Android runs none for a hidden app', async () => {
+    await withAlarm();
+    goTo('background');
+    await settle();
+    agencyPublishes(MOVED);
+    const { setTimeout: real } = globalThis;
+    const isTheApps = () =>
+      /[\\/]src[\\/](api|services|utils)/.test(new Error().stack.split('\n')[3]);
+    let ignored = 0;
+    globalThis.setTimeout = Object.assign(
+      (...given) => (isTheApps() ? void (ignored += 1) : real(...given)),
+      real,
+    );
+    const end = await wake().finally(() => (globalThis.setTimeout = real));
+    expect(ignored).toBeGreaterThan(0);
+    expect([end.rings, end.told.length]).toEqual([[NEW_RING], 1]);
   });
 
   test('ends at once when the system’s time is up', async () => {
