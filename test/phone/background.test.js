@@ -174,6 +174,17 @@ describe('the system’s task', () => {
       expect(screen.queryByText(/Turn on Background App Refresh/)).toBe(null);
       expect(scheduler.interval()).toBe(60);
     });
+
+    test('outlasts a visit in Low Power Mode', async () => {
+      await withAlarm();
+      close();
+      scheduler.allow(false);
+      await openApp();
+      goTo('background');
+      scheduler.allow(true);
+      agencyPublishes(MOVED);
+      expect((await wake()).rings).toEqual([NEW_RING]);
+    });
   }
 });
 

@@ -69,5 +69,6 @@ export const checkInBackground =
       content.lastCheck?.failure || device.saveFailure || device.alarmHealth.failed,
     );
     await writeRecord(platform, 'lastRun', { at, hasFailed });
+    dispatch(deviceActions.backgroundChanged({ lastRun: { at, hasFailed } }));
     return hasFailed || isOpen() || selectNeedsChecks(getState());
   };

@@ -45,8 +45,13 @@ export function followBackground(store, platform) {
       task.isAllowed(),
     ]);
     store.dispatch(deviceActions.backgroundChanged({ isOn, lastRun, isAllowed }));
-    if (!isOn || !isAllowed || !selectNeedsChecks(store.getState())) return task.stop();
-    await task.start((signal) => store.dispatch(checkInBackground(store, signal)));
+    if (!isOn || !selectNeedsChecks(store.getState())) return task.stop();
+    // A refusal may be only Low Power Mode, and a run that iOS already holds outlasts that.
+    await task
+      .start((signal) => store.dispatch(checkInBackground(store, signal)))
+      .catch((error) => {
+        if (isAllowed) throw error;
+      });
   };
 
   const stops = [
