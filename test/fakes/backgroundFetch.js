@@ -24,10 +24,11 @@ const status = () => (isAndroid || state.isAllowed ? AVAILABLE : DENIED);
 
 function send(timeout) {
   const event = { taskId: TASK_ID, timeout };
-  if (state.run.isHeadless) AppRegistry.startHeadlessTask(1, 'BackgroundFetch', event);
+  const { run } = state;
+  if (run.isHeadless) AppRegistry.startHeadlessTask(1, 'BackgroundFetch', event);
   else if (state.isListening) DeviceEventEmitter.emit('fetch', event);
   else return;
-  state.run.wasSent = true;
+  run.wasSent = true;
 }
 
 function end() {

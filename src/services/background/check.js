@@ -65,9 +65,9 @@ export const checkInBackground =
     if (!fan.profile) return isOpen();
     // News that wasn't saved would be found again by the next launch, and told twice.
     if (!device.saveFailure) await dispatch(tell(known));
-    const hasFailed = Boolean(
-      content.lastCheck?.failure || device.saveFailure || device.alarmHealth.failed,
-    );
+    const { lastCheck } = content;
+    const hasSynced = lastCheck !== null && lastCheck.at >= at && !lastCheck.failure;
+    const hasFailed = !hasSynced || device.saveFailure !== null || device.alarmHealth.failed;
     await writeRecord(platform, 'lastRun', { at, hasFailed });
     dispatch(deviceActions.backgroundChanged({ lastRun: { at, hasFailed } }));
     return hasFailed || isOpen() || selectNeedsChecks(getState());
