@@ -367,7 +367,10 @@ describe('a run', () => {
     const body = JSON.stringify(sampleManifest(MOVED));
     network.replyWith({ body, bytesPerSecond: body.length / 22 });
     const before = saved().mascot;
-    const downloads = () => network.requests().filter(({ method }) => method === 'GET');
+    const downloads = () =>
+      network
+        .requests()
+        .filter(({ method, url }) => method === 'GET' && url.endsWith('manifest.json'));
     const asked = downloads().length;
     await wake({ after: 11 * HOUR });
     expect(scheduler.isRunning()).toBe(true);
