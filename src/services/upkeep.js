@@ -2,6 +2,7 @@ import { AppState } from 'react-native';
 import { TEST_ALARM_ID } from '../utils/calendar/testAlarm';
 import { MINUTE } from '../utils/dates';
 import { startReconciler } from './alarms/reconciler';
+import { followBackground } from './background/follow';
 import { followSwitches } from './content/followSwitches';
 import { rereadHead } from './content/head';
 import { retryOnReconnect } from './content/reconnect';
@@ -53,7 +54,7 @@ export const startUpkeep =
     const appState = AppState.addEventListener('change', onAppState);
     // This code loads after Home, and the fan may have left, or left and returned, meanwhile.
     dispatch(deviceActions.clockRead(Date.now()));
-    if (AppState.currentState === 'background') onAppState('background');
+    onAppState(AppState.currentState);
     const stops = [
       () => appState?.remove(),
       everyMinute(() => {
@@ -72,6 +73,7 @@ export const startUpkeep =
       followSwitches(store),
       startReconciler(store, platform.notifications),
       retryOnReconnect(store, platform),
+      followBackground(store, platform),
     ];
     // This takes in what an older tab has handed over.
     saver.save();
