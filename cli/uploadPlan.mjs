@@ -45,7 +45,7 @@ export async function planUpload(bucket, live, { version, text, catalogue, asset
       await writeHistory(bucket, { version, text }, publishes);
     }
     const etag = zipped ? await uploadManifest(bucket, { text, zipped }, liveEtag) : liveEtag;
-    const advice = `Version ${version} is live, but ${CALENDAR} may be behind. Publish again to finish.`;
+    const advice = `Version ${version} is live, but its index or ${CALENDAR} may be behind. Publish again to finish.`;
     await ifStoppedSay(advice, async () => {
       if (etag !== expectedEtag) await uploadParts(bucket, await lacking.indexFor(etag));
       await updateFeed(bucket, { catalogue, etag });

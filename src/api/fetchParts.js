@@ -1,24 +1,13 @@
 import times from 'lodash/times';
-import { resolveAssetUrl } from './assetUrl';
-import { ContentError } from './ContentError';
+import { fetchBeside, urlBeside } from './beside';
 import { PARTS_FOLDER, indexKeyOf, parseIndex, partKeyOf, verifyPart } from './parts';
-import { requestOne, withRequests } from './request';
+import { withRequests } from './request';
 import { StatusError } from './StatusError';
 
 /** @import {Line} from './request' */
 
 /** Enough to fill a slow line between round trips, and few enough to leave room for a picture. */
 const PARTS_AT_ONCE = 4;
-
-/** A bucket that can't be listed says 403 of a missing file. */
-const MISSING = [403, 404];
-
-/** @type {(line: Line, key: string) => string} */
-function urlOf({ manifestUrl }, key) {
-  const url = resolveAssetUrl(key, manifestUrl);
-  if (!url) throw new ContentError('bad-address', 'No file can be fetched beside the manifest.');
-  return url;
-}
 
 /**
  * @param {Line} line
@@ -28,10 +17,8 @@ function urlOf({ manifestUrl }, key) {
 export async function fetchIndex(line, etag) {
   const key = indexKeyOf(etag);
   if (!key) return null;
-  const { status, body } = await requestOne(line, urlOf(line, key));
-  if (MISSING.includes(status)) return null;
-  if (status !== 200) throw new StatusError(status);
-  return parseIndex(key, body);
+  const reply = await fetchBeside(line, key);
+  return reply && parseIndex(key, reply.body);
 }
 
 /**
@@ -45,16 +32,16 @@ export function fetchParts(line, names, keep) {
   /** @param {import('./request').Send} send */
   async function fetchInTurn(send) {
     for (let name; (name = waiting.shift());) {
-      const { status, body } = await send(urlOf(line, partKeyOf(name)));
+      const { status, body } = await send(urlBeside(line, partKeyOf(name)));
       if (status !== 200) throw new StatusError(status);
       verifyPart(name, body);
       await keep(name, body);
-      line.onProgress(++kept / names.length);
+      line.onProgress?.(++kept / names.length);
     }
   }
   return withRequests(
     line,
-    urlOf(line, PARTS_FOLDER),
+    urlBeside(line, PARTS_FOLDER),
     (send) => Promise.all(times(PARTS_AT_ONCE, () => fetchInTurn(send))),
     () => 200,
   );

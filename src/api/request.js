@@ -15,7 +15,7 @@ import { createTextMeter } from './textSize';
  * @property {string} manifestUrl Absolute.
  * @property {ContentSource['request']} request
  * @property {(url: string) => (outcome: RequestOutcome) => void} log Called as a request leaves.
- * @property {(fraction: number | null) => void} onProgress Null when the share is not known.
+ * @property {(fraction: number | null) => void} [onProgress] Null when the share is not known.
  * @property {AbortSignal} [signal]
  *
  * @typedef {object} Request
@@ -23,7 +23,7 @@ import { createTextMeter } from './textSize';
  * @property {string | null} [etag]
  * @property {Line['onProgress']} [onProgress]
  *
- * @typedef {{status: number, body: string, etag: string | null}} Reply
+ * @typedef {{status: number, body: string, type: string, etag: string | null}} Reply
  * @typedef {(url: string, request?: Request) => Promise<Reply>} Send
  */
 
@@ -72,7 +72,12 @@ const senderOf =
       });
     // Progress is reported only a few times a second, so a quick reply may have slipped past.
     if (!guard.arrived(sizeOf(data ?? ''))) throw guard.refusal();
-    return { status, body: data, etag: headers.etag ?? null };
+    return {
+      status,
+      body: data,
+      type: String(headers['content-type']),
+      etag: headers.etag ?? null,
+    };
   };
 
 /**

@@ -1,25 +1,24 @@
-// The calendar that `publish` writes beside the manifest. A host filled by hand has none.
 import { CALENDAR } from '../utils/calendar/subscription';
-import { logRequest, reportError } from './diagnostics/logs';
+import { lineOf } from './content/line';
+import { reportError } from './diagnostics/logs';
 
-/** @typedef {Pick<import('./platform/types').Platform, 'assetFiles' | 'contentSource'>} Host */
+/** @typedef {{status: 'found', address: string} | {status: 'missing' | 'unreachable'}} Feed */
 
-/** @param {Host} host */
-export const feedAddressOf = ({ assetFiles, contentSource }) =>
-  assetFiles
-    .absolute(contentSource.manifestUrl)
-    .split(/[?#]/)[0]
-    .replace(/[^/]*$/, CALENDAR);
-
-/** @type {(host: Host) => Promise<'found' | 'missing' | 'unreachable'>} */
-export async function lookForFeed(host) {
-  /** @type {import('../api/request').Line} */
-  const line = { ...host.contentSource, log: (url) => logRequest('content', url), onProgress() {} };
+/**
+ * The calendar that `publish` writes beside the manifest. A host filled by hand has none.
+ *
+ * @type {(platform: import('./platform/types').Platform) => Promise<Feed>}
+ */
+export async function lookForFeed(platform) {
+  const line = lineOf(platform);
   try {
-    const { hasFile } = await import('../api/hasFile');
-    return (await hasFile(line, feedAddressOf(host))) ? 'found' : 'missing';
+    const { fetchBeside, urlBeside } = await import('../api/beside');
+    const isThere = await fetchBeside(line, CALENDAR, 'head');
+    return isThere
+      ? { status: 'found', address: urlBeside(line, CALENDAR) }
+      : { status: 'missing' };
   } catch (error) {
     reportError('calendar.feed', error);
-    return 'unreachable';
+    return { status: 'unreachable' };
   }
 }

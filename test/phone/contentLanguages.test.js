@@ -17,6 +17,7 @@ import {
 import { files } from '../../src/services/platform/storage/files';
 import { JAPANESE } from '../fakes/localize';
 import cachedBy050 from '../fixtures/cached/0.5.0.json';
+import cachedBy080 from '../fixtures/cached/0.8.0.json';
 import { TALENTS } from '../support/sampleManifest.mjs';
 import { MOMO, WARM_UP, translatedManifest } from '../support/translatedManifest.mjs';
 import { spoilCache } from './cachedContent';
@@ -74,6 +75,18 @@ describe('what 0.5.0 cached', () => {
     see('桃');
   });
 
+  test('is replaced by published parts, and none of them is news', async () => {
+    network.publishInParts(translatedManifest());
+    await leaveAndReturn();
+    expect(network.manifestReplies()).toEqual([]);
+    expect(ringTimes()).toHaveLength(1);
+    await expectToFindWarmUp('warm-up');
+    await press(/^Stories/);
+    expect(screen.queryByText('New')).toBeNull();
+    await press(/^A note on the door/);
+    see('Gone to look at the moon.');
+  });
+
   test('stands in for a record that has been mistyped since', async () => {
     network.publish(translatedManifest({ songs: [{ ...WARM_UP, title: null }] }));
     await leaveAndReturn();
@@ -87,6 +100,24 @@ describe('what 0.5.0 cached', () => {
     expect(network.manifestReplies()).toEqual([200, 304]);
     await expectToFindWarmUp('高咲');
   });
+});
+
+test('what 0.8.0 cached opens offline, and takes the next publish', async () => {
+  await onboard();
+  await files.remove(await files.list());
+  storage.setRows('content', cachedBy080);
+  network.replyWith('offline');
+  await relaunch();
+  await expectToFindWarmUp('warm-up');
+
+  network.publishInParts(
+    translatedManifest({ contentVersion: 2, songs: [{ ...WARM_UP, aliases: ['jog'] }] }),
+  );
+  await leaveAndReturn();
+  await expectToFindWarmUp('jog');
+  await press(/^Stories/);
+  await press(/^A note on the door/);
+  see('Gone to look at the moon.');
 });
 
 test('the favourite’s name follows the language with no catalogue, and follows a sync', async () => {

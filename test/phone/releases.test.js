@@ -29,6 +29,7 @@ import release040 from '../fixtures/saved/0.4.0.json';
 import release050 from '../fixtures/saved/0.5.0.json';
 import release060 from '../fixtures/saved/0.6.0.json';
 import release070 from '../fixtures/saved/0.7.0.json';
+import release080 from '../fixtures/saved/0.8.0.json';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, tour } from '../support/sampleRounds.mjs';
 import { SONGS } from '../support/sampleSongs.mjs';
@@ -233,18 +234,21 @@ async function expectTicketHolder() {
   await expectSecondRelease();
 }
 
-test('what 0.7.0 saved opens whole', async () => {
-  await openAndRewrite(release070);
+test.each([
+  ['0.7.0', release070],
+  ['0.8.0', release080],
+])('what %s saved opens whole', async (_release, rows) => {
+  await openAndRewrite(rows);
   await expectTicketHolder();
 });
 
-test('a backup that 0.7.0 saved restores whole', async () => {
+test.each(['0.7.0', '0.8.0'])('a backup that %s saved restores whole', async (release) => {
   const talents = [TALENTS.blue, { ...TALENTS.black, birthday: '06-01' }];
   network.publish(
     sampleManifest({ ...tour(1, [{ ...CLUB, payBy: '2027-03-29 23:59' }]), talents }),
   );
   await launch();
-  documents.choose(readFileSync('test/fixtures/backups/0.7.0.zip'));
+  documents.choose(readFileSync(`test/fixtures/backups/${release}.zip`));
   await press('Restore a backup');
   await press('Restore');
   await expectTicketHolder();

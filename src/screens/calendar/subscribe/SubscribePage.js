@@ -11,7 +11,8 @@ import { useFeed } from './useFeed';
 /** @param {{onClose: () => void}} props */
 export function SubscribePage({ onClose }) {
   const { t } = useLocale();
-  const { address, status, retry } = useFeed();
+  const { feed, retry } = useFeed();
+  const { status } = feed;
   return (
     <SheetPage title={t('calendar.sheet.subscribe')} onClose={onClose}>
       {status === 'missing' ? (
@@ -33,7 +34,7 @@ export function SubscribePage({ onClose }) {
           <Button label={t('common.retry')} look="soft" onPress={retry} />
         </>
       )}
-      {status === 'found' && <SubscribeWays address={address} />}
+      {status === 'found' && <SubscribeWays address={feed.address} />}
     </SheetPage>
   );
 }

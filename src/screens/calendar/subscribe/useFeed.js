@@ -1,15 +1,16 @@
 import { useEffect, useState } from 'react';
 import { usePlatform } from '../../../hooks/usePlatform';
-import { feedAddressOf, lookForFeed } from '../../../services/calendarFeed';
+import { lookForFeed } from '../../../services/calendarFeed';
 
-/** @typedef {'looking' | Awaited<ReturnType<typeof lookForFeed>>} Status */
+/** @type {import('../../../services/calendarFeed').Feed | {status: 'looking'}} */
+const LOOKING = { status: 'looking' };
 
-/** The address of the agency's calendar, and whether anything is there. */
+/** The agency's calendar, and what looks for it again. */
 export function useFeed() {
   const platform = usePlatform();
-  const [status, setStatus] = useState(/** @type {Status} */ ('looking'));
+  const [feed, setFeed] = useState(LOOKING);
   useEffect(() => {
-    if (status === 'looking') lookForFeed(platform).then(setStatus);
-  }, [platform, status]);
-  return { address: feedAddressOf(platform), status, retry: () => setStatus('looking') };
+    if (feed === LOOKING) lookForFeed(platform).then(setFeed);
+  }, [platform, feed]);
+  return { feed, retry: () => setFeed(LOOKING) };
 }

@@ -4,9 +4,10 @@ import { fetchIndex } from '../../../api/fetchParts';
 import { parseManifest } from '../../../api/manifest';
 import { PUBLISHED_LISTS, indexKeyOf } from '../../../api/parts';
 import { isStorageFull } from '../../../utils/diagnostics/storageFull';
-import { logRequest, reportError } from '../../diagnostics/logs';
+import { reportError } from '../../diagnostics/logs';
 import { contentActions } from '../../store/contentSlice';
 import { isComplete } from '../cache';
+import { lineOf } from '../line';
 import { applyUpdate } from '../update/apply';
 import { SECTIONS } from '../update/sections';
 import { clearDownloads } from './downloads';
@@ -69,15 +70,13 @@ const takeWhole =
 /** @type {(options: import('../refresh').CheckOptions) => Thunk} */
 export const download =
   ({ afresh: isAskedAfresh, signal }) =>
-  async (dispatch, getState, { platform: { contentSource, assetFiles }, cache }) => {
+  async (dispatch, getState, { platform, cache }) => {
     const afresh = Boolean(isAskedAfresh) || getState().content.damaged;
     const head = await cache.readHead();
     /** @type {Line} */
     const line = {
-      ...contentSource,
-      manifestUrl: assetFiles.absolute(contentSource.manifestUrl),
+      ...lineOf(platform),
       signal,
-      log: (url) => logRequest('content', url),
       onProgress: (fraction) =>
         dispatch(contentActions.syncProgressed(fraction && fraction * DOWNLOAD_SHARE)),
     };
