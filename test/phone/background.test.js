@@ -395,11 +395,8 @@ describe('a run', () => {
     see(/^Last ran .*, but couldn’t finish\.$/);
   });
 
-  test('waits for no timer, since Android runs none for a hidden app', async () => {
-    await withAlarm();
-    goTo('background');
-    await settle();
-    agencyPublishes(MOVED);
+  /** Android runs no timers for a hidden app. Gives how many of the app's own were ignored. */
+  async function withoutTimers(work) {
     const { setTimeout: real } = globalThis;
     const isTheApps = () =>
       /[\\/]src[\\/](api|services|utils)/.test(new Error().stack.split('\n')[3]);
@@ -408,9 +405,62 @@ describe('a run', () => {
       (...given) => (isTheApps() ? void (ignored += 1) : real(...given)),
       real,
     );
-    const end = await wake().finally(() => (globalThis.setTimeout = real));
+    await work().finally(() => (globalThis.setTimeout = real));
+    return ignored;
+  }
+
+  async function leaveDuringASync() {
+    goTo('background');
+    goTo('active');
+    await settle();
+  }
+
+  test.each([
+    ['at rest', async () => {}],
+    [
+      'with a request hanging',
+      async () => {
+        network.replyWith('hang');
+        await leaveDuringASync();
+      },
+    ],
+    [
+      'between two slices of a sync',
+      async () => {
+        let worked = 0;
+        const clock = jest.spyOn(performance, 'now').mockImplementation(() => (worked += 6));
+        agencyPublishes(MOVED);
+        await leaveDuringASync().finally(() => clock.mockRestore());
+        expect(ringTimes()).toEqual([OLD_RING]);
+      },
+    ],
+    ['just after Check now', () => press(/^Settings/).then(() => press('Check now'))],
+  ])('waits for no timer in an app that was left %s', async (_how, beforeLeaving) => {
+    await withAlarm();
+    const ignored = await withoutTimers(async () => {
+      await beforeLeaving();
+      goTo('background');
+      await settle();
+      agencyPublishes(MOVED);
+      const end = await wake();
+      expect([end.rings, end.told.length]).toEqual([[NEW_RING], 1]);
+    });
     expect(ignored).toBeGreaterThan(0);
-    expect([end.rings, end.told.length]).toEqual([[NEW_RING], 1]);
+  });
+
+  test('does not tell what the fan saw by opening the app during it', async () => {
+    await withAlarm();
+    close();
+    agencyPublishes(MOVED);
+    const show = jest.spyOn(platform.notifications, 'show').mockRejectedValue(new Error('Killed'));
+    await wake().finally(() => show.mockRestore());
+    const body = JSON.stringify(sampleManifest({ ...MOVED, contentVersion: 3 }));
+    network.replyWith({ body, bytesPerSecond: body.length / 10 });
+    await wake();
+    await openApp();
+    goTo('background');
+    await wait(15_000);
+    expect(told()).toEqual([]);
   });
 
   test('ends at once when the system’s time is up', async () => {

@@ -52,7 +52,7 @@ export const checkInBackground =
     const [at, lastRun] = [Date.now(), await readRecord(platform, 'lastRun')];
     if (!isCheckDue(lastRun?.at, at)) return true;
 
-    const known = (await readRecord(platform, 'known')) ?? keysOf(selectNews(getState()));
+    const before = keysOf(selectNews(getState()));
     dispatch(deviceActions.localeChosen(await chooseAndLoad(getState().fan, platform)));
     dispatch(deviceActions.clockRead(Date.now()));
     // Alarms are topped up at once, in case the download uses all the time.
@@ -64,7 +64,7 @@ export const checkInBackground =
     const { fan, content, device } = getState();
     if (!fan.profile) return isOpen();
     // News that wasn't saved would be found again by the next launch, and told twice.
-    if (!device.saveFailure) await dispatch(tell(known));
+    if (!device.saveFailure) await dispatch(tell((await readRecord(platform, 'known')) ?? before));
     const { lastCheck } = content;
     const hasSynced = lastCheck !== null && lastCheck.at >= at && !lastCheck.failure;
     const hasFailed = !hasSynced || device.saveFailure !== null || device.alarmHealth.failed;

@@ -4,6 +4,7 @@ import { reportError } from '../../diagnostics/logs';
 import { contentActions } from '../../store/contentSlice';
 import { followContent } from '../follow';
 import { rereadHead } from '../head';
+import { pause } from '../update/pause';
 import { download } from './download';
 
 /** @import {CheckFailure} from '../../store/contentSlice' */
@@ -13,7 +14,7 @@ import { download } from './download';
 /** A check that ends sooner would look as if the button had done nothing. */
 const SHORTEST_VISIBLE_CHECK = 700;
 
-/** @type {WeakMap<import('../cache').ContentCache, Promise<CheckFailure | null>>} */
+/** @type {WeakMap<import('../cache').ContentCache, {ended: Promise<CheckFailure | null>, stop: () => void}>} */
 const running = new WeakMap();
 
 /** @type {(error: unknown) => CheckFailure} Only a cause that is known is named. */
@@ -27,8 +28,7 @@ function failureOf(error) {
 /** @type {(options: CheckOptions) => Thunk<Promise<CheckFailure | null>>} */
 const check = (options) => async (dispatch) => {
   dispatch(contentActions.syncBegan());
-  const seen =
-    options.isAsked && new Promise((resolve) => setTimeout(resolve, SHORTEST_VISIBLE_CHECK));
+  const seen = options.isAsked && pause(SHORTEST_VISIBLE_CHECK, options.signal);
   const failure = await dispatch(download(options)).then(
     () => null,
     (error) => {
@@ -44,9 +44,19 @@ const check = (options) => async (dispatch) => {
   return failure;
 };
 
-/** @type {(signal: AbortSignal) => Promise<null>} */
-const untilAborted = (signal) =>
-  new Promise((resolve) => signal.addEventListener('abort', () => resolve(null)));
+/** @type {(options: CheckOptions) => Thunk<Promise<CheckFailure | null>>} */
+const start =
+  (options) =>
+  (dispatch, _getState, { cache }) => {
+    const controller = new AbortController();
+    const stop = () => controller.abort();
+    options.signal?.addEventListener('abort', stop);
+    const ended = dispatch(check({ ...options, signal: controller.signal })).finally(() =>
+      running.delete(cache),
+    );
+    running.set(cache, { ended, stop });
+    return ended;
+  };
 
 /**
  * Never rejects: a failure keeps the cache and is reported in Settings. If a sync is running, this
@@ -57,17 +67,15 @@ const untilAborted = (signal) =>
 export const syncContent =
   (options = {}) =>
   async (dispatch, getState, { cache }) => {
-    const { signal } = options;
-    if (signal?.aborted) return;
+    if (options.signal?.aborted) return;
     const other = running.get(cache);
     const wasMending = !other && getState().content.damaged;
-    const sync = other ?? dispatch(check(options)).finally(() => running.delete(cache));
-    running.set(cache, sync);
-    const failure = await (other && signal ? Promise.race([other, untilAborted(signal)]) : sync);
+    // A background check takes over from a sync that the fan left behind, which may never end.
+    if (options.signal) other?.stop();
+    const failure = await (other?.ended ?? dispatch(start(options)));
 
-    // Another's sync may have run out of time in the background, or lost its line as the app slept.
-    const isWorthRetrying = other && (signal || failure?.code === 'stopped');
+    const wasCutShort = other && (options.signal || failure?.code === 'stopped');
     // A sync keeps the parts that it doesn't replace, damaged ones included.
-    const foundDamage = !wasMending && getState().content.damaged;
-    if (failure ? isWorthRetrying : foundDamage) await dispatch(syncContent(options));
+    const foundDamage = !failure && !wasMending && getState().content.damaged;
+    if (wasCutShort || foundDamage) await dispatch(syncContent(options));
   };

@@ -1,4 +1,5 @@
 import { stopped } from '../../../api/downloadGuard';
+import { pause } from './pause';
 
 /** Short enough that a tap which lands in a slice is still answered within a few frames. */
 const SLICE_MS = 10;
@@ -13,7 +14,7 @@ const SLICE_MS = 10;
 export function createPacer(isWatched, signal) {
   let sliceBegan = performance.now();
   async function giveWay() {
-    await new Promise((resolve) => setTimeout(resolve));
+    await pause(0, signal);
     sliceBegan = performance.now();
   }
   return () => {
@@ -26,8 +27,8 @@ export function createPacer(isWatched, signal) {
 /** @type {<T>(steps: Generator<void, T>, pace: ReturnType<typeof createPacer>) => Promise<T>} */
 export async function runPaced(steps, pace) {
   for (;;) {
-    const pause = pace();
-    if (pause) await pause;
+    const wait = pace();
+    if (wait) await wait;
     const step = steps.next();
     if (step.done) return step.value;
   }
