@@ -11,7 +11,8 @@ declare namespace ReactNavigation {
     puzzle: undefined;
     music: undefined;
     song: { id: string };
-    camera: undefined;
+    camera: { talentId: string } | undefined;
+    talent: { id: string };
     editMenu: undefined;
     favourite: undefined;
     follow: undefined;

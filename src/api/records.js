@@ -4,7 +4,8 @@ import { colourFromId } from '../utils/colour';
 import { roundId } from '../utils/tickets/round';
 import { readEntry } from './entryRecord';
 import * as field from './fields';
-import { readOutfits } from './outfits';
+import { readGreetings } from './greetings';
+import { keyOf, readOutfits } from './outfits';
 import { readRound } from './roundRecord';
 import { songSchema } from './songRecord';
 import { readStory } from './storyRecord';
@@ -52,6 +53,21 @@ export const unitSchema = v.object({
   translations: translationsOf('unit'),
 });
 
+/** Names to pictures. One that can't be read is left out. */
+const expressions = field.minor(
+  v.pipe(
+    v.custom(field.isObject),
+    v.transform((typed) =>
+      Object.fromEntries(
+        Object.entries(Object(typed)).flatMap(([name, picture]) => {
+          const reference = field.readText(picture);
+          return reference && keyOf(name) ? [[keyOf(name), reference]] : [];
+        }),
+      ),
+    ),
+  ),
+);
+
 export const talentSchema = v.object({
   ...withId.entries,
   name: field.text,
@@ -59,6 +75,10 @@ export const talentSchema = v.object({
   unitIds: field.idList,
   birthday: field.minor(field.birthday),
   colorHex: field.minor(field.colour),
+  portraitUrl: field.minor(field.text),
+  expressions,
+  profile: field.minor(field.text),
+  birthdayMessage: field.minor(field.text),
   ...field.searchFields,
   translations: translationsOf('talent'),
 });
@@ -100,6 +120,7 @@ function readTalent(record, lastGood) {
     birthday: keptIfMistyped('birthday'),
     colorHex: keptIfMistyped('colorHex') ?? colourFromId(talent.id),
     outfits: readOutfits(record),
+    ...readGreetings(Object(record)),
   };
 }
 

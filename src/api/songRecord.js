@@ -10,6 +10,7 @@ export const publishedSong = v.object({
   unitId: field.minor(field.text),
   talentIds: field.idList,
   releaseDate: field.minor(field.date),
+  coverUrl: field.minor(field.text),
   shopUrl: field.minor(field.text),
   streamLinkUrl: field.minor(field.text),
   translations: translationsOf('song'),

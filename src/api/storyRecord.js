@@ -1,6 +1,7 @@
 import * as v from 'valibot';
 import { misnamedValues } from './fieldNames';
 import * as field from './fields';
+import { keyOf } from './outfits';
 import { readTranslations, translationsOf } from './translations';
 
 /** @import {Page, Story} from '../utils/stories/story' */
@@ -12,13 +13,21 @@ import { readTranslations, translationsOf } from './translations';
  * @returns {Page}
  */
 export function readPage(record) {
-  const { speaker, text = field.readLongText(record), imageUrl, translations } = Object(record);
+  const {
+    speaker,
+    text = field.readLongText(record),
+    imageUrl,
+    expression,
+    translations,
+  } = Object(record);
   /** @type {Page} */
   const page = {
     speaker: field.readLongText(speaker),
     text: field.readLongText(text),
     imageUrl: field.readLongText(imageUrl),
   };
+  const face = expression && field.readText(expression);
+  if (face) page.expression = keyOf(face);
   if (translations) page.translations = readTranslations('page', translations);
   return page;
 }
@@ -29,6 +38,7 @@ export const isShowable = (page) => Boolean(page.text || page.imageUrl);
 export const storySchema = v.object({
   id: field.text,
   title: field.text,
+  series: field.minor(field.text),
   talentIds: field.idList,
   original: field.minor(field.flag),
   // Guessing at an unreadable date could show a story before its day.

@@ -10,8 +10,9 @@ import { readLanguage } from './languageSpellings';
 /** Nothing else is read, so a translation never changes a date, an id or a link. */
 export const TEXT_FIELDS = {
   unit: ['name', 'seriesName'],
-  talent: ['name'],
-  story: ['title'],
+  talent: ['name', 'profile', 'birthdayMessage'],
+  greeting: ['text'],
+  story: ['title', 'series'],
   page: ['text', 'speaker'],
   song: ['title'],
   entry: ['title', 'note', 'place'],

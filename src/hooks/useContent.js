@@ -1,5 +1,5 @@
 import { weakMapMemoize } from '@reduxjs/toolkit';
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 import { awaitsDates, isAwaited } from '../services/content/cache';
 import { ROSTER, ROUNDS } from '../services/content/partNames';
 import { loadPart } from '../services/content/parts';
@@ -38,6 +38,13 @@ export function useRoster(needed = true) {
   const { language } = useLocale();
   const roster = /** @type {Roster | undefined} */ (usePart(needed ? ROSTER : null));
   return roster && rosterIn(roster, language);
+}
+
+/** In the fan's language, from their own data. It has their face and greetings, and no expressions. */
+export function useFavourite() {
+  const { inLanguage } = useLocale();
+  const profile = useFan((fan) => fan.profile);
+  return useMemo(() => inLanguage(favouriteOf(profile)), [inLanguage, profile]);
 }
 
 /** In the fan's language, from their own data. */

@@ -11,7 +11,15 @@
  * @property {Outfit[]} [outfits] Those that have a model.
  * @property {string} [reading] The name in kana. It and the aliases are only for search.
  * @property {string[]} [aliases]
+ * @property {string} [portraitUrl]
+ * @property {Record<string, string>} [expressions] Other portraits, by names in lower case.
+ * @property {string} [profile]
+ * @property {Greeting[]} [greetings]
+ * @property {Record<string, Greeting[]>} [greetingsIn] In place of those, by language.
+ * @property {string} [birthdayMessage]
  * @property {Translations} [translations]
+ *
+ * @typedef {{text: string, when?: (typeof TIMES_OF_DAY)[number]}} Greeting
  *
  * @typedef {{name: string, modelUrl: string, translations?: Translations}} Outfit
  *   Its name is empty if the agency gave none.
@@ -28,6 +36,12 @@
  * @typedef {{talents: Talent[], units: Unit[]}} Roster
  * @typedef {{unit?: Unit, talents: Talent[]}} UnitGroup The last may be of those with no unit.
  */
+
+export const TIMES_OF_DAY = /** @type {const} */ (['morning', 'day', 'evening', 'night']);
+
+/** @type {(talent: Pick<Talent, 'portraitUrl' | 'expressions'>, expression?: string) => string | undefined} */
+export const portraitOf = ({ portraitUrl, expressions = {} }, expression = '') =>
+  Object.hasOwn(expressions, expression) ? expressions[expression] : portraitUrl;
 
 /** @type {(talent: Talent) => string[]} */
 export const unitIdsOf = ({ unitId, unitIds = [] }) => (unitId ? [unitId, ...unitIds] : unitIds);

@@ -2,11 +2,11 @@ import Check from 'lucide-react-native/icons/check';
 import Heart from 'lucide-react-native/icons/heart';
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from '../../hooks/useTheme';
-import { Penlight } from '../art/Penlight';
 import { IconDisc } from '../basics/IconDisc';
 import { Text } from '../basics/Text';
 import { borderOf, layout, radius, space } from '../basics/tokens';
 import { Touchable } from '../controls/Touchable';
+import { Face } from './Face';
 
 /** @param {{talent: import('../../utils/roster').Talent, selected: boolean, disabled: boolean, onPress: () => void}} props */
 export function TalentTile({ talent, selected, disabled, onPress }) {
@@ -25,7 +25,7 @@ export function TalentTile({ talent, selected, disabled, onPress }) {
         selected && styles.selected,
       ]}
     >
-      <Penlight colour={talent.colorHex} />
+      <Face talent={talent} size={talent.portraitUrl ? 72 : 60} />
       <Text variant="label" centred style={styles.name}>
         {talent.name}
       </Text>

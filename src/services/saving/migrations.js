@@ -60,6 +60,8 @@ const STEPS = [
     birthdays: [],
     remindOf: { rounds: false, birthdays: false, wasOffered: false },
   }),
+  // The favourite's portrait and greetings are copied at the next comparison.
+  (fan) => ({ ...fan, storyPlaces: [], checkedContent: null }),
 ];
 
 export const FORMAT_VERSION = STEPS.length + 1;

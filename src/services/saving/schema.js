@@ -4,6 +4,7 @@ import { KINDS } from '../../utils/calendar/entry';
 import { SCOPES, SHOWN_KINDS } from '../../utils/calendar/filters';
 import { COLOURS, ITEMS, MESSAGES } from '../../utils/fortune/decks';
 import { STAGES, TRAITS } from '../../utils/mascot/growth';
+import { TIMES_OF_DAY } from '../../utils/roster';
 import { puzzleFields } from './puzzleSchema';
 import { ticketFields } from './ticketSchema';
 import { calendarDate, colour, count, date, instant, time, timing, translationsOf } from './values';
@@ -13,6 +14,14 @@ const stat = v.pipe(count, v.maxValue(100));
 const change = v.pipe(v.number(), v.integer());
 
 const translations = translationsOf(['title', 'note', 'place']);
+
+const nameTranslations = v.optional(
+  v.record(v.string(), v.record(v.pipe(v.string(), v.value('name')), v.string())),
+);
+
+const greetings = v.array(
+  v.object({ text: v.string(), when: v.optional(v.picklist(TIMES_OF_DAY)) }),
+);
 
 const entry = v.object({
   id: v.string(),
@@ -47,9 +56,10 @@ export const fanSchema = v.object({
     favoriteTalentId: v.string(),
     // Copied from the catalogue, so that Home needs none of it.
     favoriteName: v.string(),
-    favoriteTranslations: v.optional(
-      v.record(v.string(), v.record(v.pipe(v.string(), v.value('name')), v.string())),
-    ),
+    favoriteTranslations: nameTranslations,
+    favoritePortraitUrl: v.optional(v.string()),
+    favoriteGreetings: v.optional(greetings),
+    favoriteGreetingsIn: v.optional(v.record(v.string(), greetings)),
     themeColorHex: colour,
     favoriteRemoved: v.boolean(),
     notificationsEnabled: v.boolean(),
@@ -108,6 +118,8 @@ export const fanSchema = v.object({
     v.object({ featureKey: v.string(), visible: v.boolean(), iconStyleId: v.string() }),
   ),
   storyReads: v.array(v.object({ storyId: v.string(), readAt: instant })),
+  // Where the fan left each story that they are partway through, the latest last.
+  storyPlaces: v.array(v.object({ storyId: v.string(), page: count })),
   fortunes: v.array(
     v.object({
       date,
@@ -127,6 +139,10 @@ export const fanSchema = v.object({
     v.object({
       id: v.string(),
       mode: v.picklist(['mascot', 'talent']),
+      // Who is in it. Photos from before 0.9 don't say.
+      talent: v.optional(
+        v.object({ id: v.string(), name: v.string(), translations: nameTranslations }),
+      ),
       // A name and not a path, since iOS moves the app's folder at each update.
       fileName: v.pipe(v.string(), v.regex(/^[\w-]+\.(jpg|png)$/)),
       takenAt: instant,

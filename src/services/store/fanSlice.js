@@ -39,6 +39,7 @@ export const NO_FAN = {
   checkedContent: null,
   menu: [],
   storyReads: [],
+  storyPlaces: [],
   fortunes: [],
   favoriteSongs: [],
   puzzleGame: null,

@@ -1,6 +1,6 @@
 import { HOUR, localDate, localTime, twoDigits } from '../dates';
 
-/** @typedef {{id: string, mode: 'mascot' | 'talent', fileName: string, takenAt: number, saved?: boolean}} Photo */
+/** @typedef {{id: string, mode: 'mascot' | 'talent', talent?: Pick<import('../roster').Talent, 'id' | 'name' | 'translations'>, fileName: string, takenAt: number, saved?: boolean}} Photo */
 
 /** Another tab may have kept a file and still be trying to write its record. */
 const GRACE = 24 * HOUR;

@@ -11,6 +11,7 @@ import { safeLink } from '../links';
  * @property {string} [unitId]
  * @property {string[]} talentIds
  * @property {string} [releaseDate]
+ * @property {string} [coverUrl]
  * @property {string} [shopUrl] As published, so not yet known to be safe.
  * @property {string} [streamLinkUrl]
  */

@@ -1,13 +1,14 @@
 /** @import {Translations} from '../locale/translations' */
 
 /**
- * @typedef {{speaker?: string, text?: string, imageUrl?: string, translations?: Translations}} Page
- *   Has text, a picture or both.
+ * @typedef {{speaker?: string, text?: string, imageUrl?: string, expression?: string, translations?: Translations}} Page
+ *   Has text, a picture or both. Its speaker's `expression` is named in lower case.
  *
  * @typedef {object} StoryDetails
  * @property {string} id
  * @property {string} title
  * @property {string[]} talentIds
+ * @property {string} [series]
  * @property {boolean} [original]
  * @property {string} [publishedAt]
  * @property {Translations} [translations]

@@ -1,3 +1,4 @@
+import mapValues from 'lodash/mapValues';
 import { asWritten } from '../../../utils/locale/translations';
 import { countOpen, createMascot } from '../../../utils/mascot/care';
 
@@ -7,13 +8,27 @@ import { countOpen, createMascot } from '../../../utils/mascot/care';
 
 /** @typedef {{talent: Talent, name: string, seed: number, installSeed: number, now: number}} Onboarding */
 
+/** @param {Talent} talent Their name and its translations, without their other texts. */
+export function nameOf(talent) {
+  const { name, translations } = asWritten(talent);
+  return {
+    name,
+    translations:
+      translations && mapValues(translations, (texts) => ({ name: texts.name ?? name })),
+  };
+}
+
 /** @param {Talent} talent */
 export function favouriteFields(talent) {
-  const { id, name, translations, colorHex } = asWritten(talent);
+  const { id, colorHex, portraitUrl, greetings, greetingsIn } = talent;
+  const { name, translations } = nameOf(talent);
   return {
     favoriteTalentId: id,
     favoriteName: name,
     favoriteTranslations: translations,
+    favoritePortraitUrl: portraitUrl,
+    favoriteGreetings: greetings,
+    favoriteGreetingsIn: greetingsIn,
     themeColorHex: colorHex,
     favoriteRemoved: false,
   };
@@ -25,6 +40,9 @@ export const favouriteOf = (profile) => ({
   name: profile.favoriteName,
   translations: profile.favoriteTranslations,
   colorHex: profile.themeColorHex,
+  portraitUrl: profile.favoritePortraitUrl,
+  greetings: profile.favoriteGreetings,
+  greetingsIn: profile.favoriteGreetingsIn,
 });
 
 export const profileCases = {
@@ -60,9 +78,5 @@ export const profileCases = {
   /** @type {(fan: Fan, action: PayloadAction<Fan['hiddenKinds']>) => void} */
   kindsHidden(fan, { payload: kinds }) {
     fan.hiddenKinds = kinds;
-  },
-  /** @type {(fan: Fan, action: PayloadAction<boolean>) => void} Only a tab that still runs 0.6 sends this. */
-  favouriteFilterSwitched(fan, { payload: on }) {
-    fan.profile.calendarScope = on ? 'unit' : 'everyone';
   },
 };
