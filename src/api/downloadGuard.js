@@ -4,7 +4,7 @@ import { ContentError } from './ContentError';
 const STALL_SECONDS = 15;
 const LONGEST_MINUTES = 10;
 
-export const stopped = () => new ContentError('stopped', 'There was no time left to finish.');
+export const stopped = () => new ContentError('stopped', 'The download was stopped.');
 
 /**
  * Stops a download that stalls, never ends or is too large. Each library's own timeout means

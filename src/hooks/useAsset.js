@@ -1,11 +1,11 @@
-import { useCallback, useEffect, useState } from 'react';
-import { openAssets } from '../services/assets';
+import { useCallback, useEffect, useMemo, useState } from 'react';
+import { openAssets, peekAtAsset } from '../services/assets';
 import { failureOf } from '../services/assets/failure';
 import { reportError } from '../services/diagnostics/logs';
 import { useRetryOnReconnect } from './useRetryOnReconnect';
 import { useAppDispatch, useAppSelector } from './useStore';
 
-/** @typedef {{reference?: string, uri?: string, failure?: import('../services/assets/failure').Failure}} Outcome */
+/** @typedef {{reference?: string, uri?: string, isFetching?: boolean, failure?: import('../services/assets/failure').Failure}} Outcome */
 
 /**
  * A local copy of a file that the manifest names. It is loading while it has no `uri` and has not
@@ -26,36 +26,46 @@ export function useAsset(reference, kind, onProgress) {
 
   useEffect(() => {
     if (reference === undefined) return;
-    let isWanted = true;
+    const mounted = new AbortController();
+    const { signal } = mounted;
+    /** @param {Outcome} next */
+    const note = (next) => void (signal.aborted || setOutcome({ reference, ...next }));
     /** @param {string | null} uri */
-    const show = (uri) => void (isWanted && uri && setOutcome({ reference, uri }));
+    const show = (uri) => void (uri && note({ uri }));
     dispatch(openAssets())
       .get(reference, {
         kind,
         contentVersion,
-        onProgress: (fraction) => isWanted && onProgress?.(fraction),
+        signal,
+        onMiss: () => note({ isFetching: true }),
+        onProgress: (fraction) => signal.aborted || onProgress?.(fraction),
         onReplaced: show,
       })
       .then(show, (error) => {
         reportError('asset.load', error);
-        if (isWanted) setOutcome({ reference, failure: failureOf(error) });
+        note({ failure: failureOf(error) });
       });
-    return () => void (isWanted = false);
+    return () => mounted.abort();
   }, [dispatch, reference, kind, contentVersion, installSeed, onProgress, attempt]);
 
   const retry = useCallback(() => {
-    setOutcome({});
+    setOutcome({ reference, isFetching: true });
     setAttempt((count) => count + 1);
-  }, []);
+  }, [reference]);
 
   const reject = useCallback(() => {
     setOutcome({ reference, failure: 'other' });
     if (reference !== undefined) dispatch(openAssets()).drop(reference);
   }, [dispatch, reference]);
 
-  const { uri, failure } = outcome.reference === reference ? outcome : {};
+  /** @type {Outcome} */
+  const atFirst = useMemo(
+    () => ({ uri: reference && dispatch(peekAtAsset(reference)) }),
+    [dispatch, reference],
+  );
+  const { uri, isFetching, failure } = outcome.reference === reference ? outcome : atFirst;
   const { needsConnection, willRetry } = useRetryOnReconnect({
-    isPending: reference !== undefined && !uri,
+    isPending: Boolean(isFetching || failure),
     wasInterrupted: failure === 'interrupted',
     retry,
   });

@@ -1,10 +1,12 @@
 import { nanoid } from '@reduxjs/toolkit';
 import { resolveAssetUrl } from '../../api/assetUrl';
 import { ContentError } from '../../api/ContentError';
+import { stopped } from '../../api/downloadGuard';
 import { isHashNamed } from '../../api/hashedName';
 import { MEGABYTE } from '../../utils/bytes';
 import { reportAs } from '../diagnostics/logs';
 import { downloadAsset } from './download';
+import { createLanes } from './lanes';
 import { createLedger } from './ledger';
 
 /** @import {Platform} from '../platform/types' */
@@ -14,11 +16,15 @@ import { createLedger } from './ledger';
  * @property {import('./kinds').AssetKind} kind
  * @property {number} contentVersion A copy cached under another version is checked again,
  *   unless its name is a hash.
+ * @property {AbortSignal} [signal] A download that nobody wants any more is not begun.
+ * @property {() => void} [onMiss] It has to be downloaded.
  * @property {(fraction: number) => void} [onProgress]
  * @property {(uri: string) => void} [onReplaced] Editors changed the file that was just given.
  *
  * @typedef {{requests: AssetRequest[], fraction: number}} Job One download, and who waits for it.
  */
+
+const DOWNLOADS_AT_ONCE = 4;
 
 /**
  * One fan's use of the cache, until it is closed.
@@ -32,6 +38,9 @@ export function createAssetCache(platform, { closeIfReset, maxBytes = 150 * MEGA
   const manifestUrl = assetFiles.absolute(platform.contentSource.manifestUrl);
   /** @type {Map<string, {uri: Promise<string | null>, job: Job}>} */
   const underway = new Map();
+  /** @type {Map<string, string>} The copy last given for each reference. */
+  const given = new Map();
+  const inLane = createLanes(DOWNLOADS_AT_ONCE);
   const closing = new AbortController();
 
   /** Comes before each step that leaves a trace: a request in the log, or a file. */
@@ -84,43 +93,98 @@ export function createAssetCache(platform, { closeIfReset, maxBytes = 150 * MEGA
       return running.uri;
     }
     const job = { requests: [request], fraction: 0 };
-    const uri = fetchAndStore(url, job, knownEtag)
-      .catch(unlessClosed)
-      .finally(() => underway.delete(url));
+    const isWanted = () => job.requests.some(({ signal }) => !signal?.aborted);
+    const uri = inLane(async () => {
+      try {
+        // Awaited either way, so that the job is listed before it is struck off.
+        return await (isWanted() ? fetchAndStore(url, job, knownEtag).catch(unlessClosed) : null);
+      } finally {
+        underway.delete(url);
+      }
+    });
     underway.set(url, { uri, job });
     return uri;
   }
 
+  /** @type {(reference: string, uri: string | null) => string | null} */
+  function give(reference, uri) {
+    if (uri) given.set(reference, uri);
+    return uri;
+  }
+
+  /**
+   * @param {string} reference As the manifest gives it.
+   * @param {AssetRequest} request
+   * @returns {Promise<string | null>} The address of a local copy, or null if the cache was closed
+   *   or the request withdrawn meanwhile. A failure is not remembered.
+   */
+  async function get(reference, request) {
+    const url = resolveAssetUrl(reference, manifestUrl);
+    if (!url) throw new ContentError('bad-address', 'The app may not fetch that address.');
+    const cached = await ledger.use(url);
+    if (!cached) {
+      given.delete(reference);
+      request.onMiss?.();
+      return give(reference, await shareDownload(url, request));
+    }
+    if (cached.contentVersion !== request.contentVersion && !isHashNamed(reference)) {
+      shareDownload(url, request, cached.etag).then(
+        (uri) => uri && give(reference, uri) !== cached.uri && request.onReplaced?.(uri),
+        // The copy in hand stays, and is checked again at its next use.
+        reportAs('asset.recheck'),
+      );
+    }
+    return give(reference, cached.uri);
+  }
+
+  /** @type {(owner: string, references: string[]) => Promise<void>} */
+  const keepOnly = (owner, references) =>
+    ledger.keepFor(owner, new Map(references.map((it) => [it, resolveAssetUrl(it, manifestUrl)])));
+
   return {
-    /**
-     * @param {string} reference As the manifest gives it.
-     * @param {AssetRequest} request
-     * @returns {Promise<string | null>} The address of a local copy, or null if it was closed
-     *   meanwhile. A failure is not remembered.
-     */
-    async get(reference, request) {
-      const url = resolveAssetUrl(reference, manifestUrl);
-      if (!url) throw new ContentError('bad-address', 'The app may not fetch that address.');
-      const cached = await ledger.use(url);
-      if (!cached) return shareDownload(url, request);
-      if (cached.contentVersion !== request.contentVersion && !isHashNamed(reference)) {
-        shareDownload(url, request, cached.etag).then(
-          (uri) => uri && uri !== cached.uri && request.onReplaced?.(uri),
-          // The copy in hand stays, and is checked again at its next use.
-          reportAs('asset.recheck'),
-        );
-      }
-      return cached.uri;
-    },
+    get,
+
+    /** @param {string} reference What `get` gave last, so that a picture can be in a first frame. */
+    peek: (reference) => given.get(reference),
 
     /** @param {string} reference One whose file turned out not to decode. Never rejects. */
     async drop(reference) {
+      given.delete(reference);
       const url = resolveAssetUrl(reference, manifestUrl);
       if (url) await ledger.drop(url).catch(reportAs('asset.drop'));
     },
 
+    /**
+     * Downloads them all, and spares them when room is made, in place of what the owner kept
+     * before. Rejects at a failure or an abort, and keeps nothing new.
+     *
+     * @type {(owner: string, references: string[], request: AssetRequest) => Promise<void>}
+     */
+    async keep(owner, references, { onProgress, ...request }) {
+      const wanted = [...new Set(references)];
+      const before = (await ledger.kept()).get(owner) ?? [];
+      try {
+        for (const [index, reference] of wanted.entries()) {
+          if (!(await get(reference, request)) || request.signal?.aborted) throw stopped();
+          // At once, or the later files of a long story could push out its first.
+          await keepOnly(owner, [...before, ...wanted.slice(0, index + 1)]);
+          onProgress?.((index + 1) / wanted.length);
+        }
+      } catch (error) {
+        if (!closing.signal.aborted) await keepOnly(owner, before);
+        throw error;
+      }
+      await keepOnly(owner, wanted);
+    },
+
+    /** @param {string} owner */
+    letGo: (owner) => keepOnly(owner, []),
+
+    kept: ledger.kept,
+
     close() {
       closing.abort();
+      given.clear();
       assetFiles.release();
     },
   };

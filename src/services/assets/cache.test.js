@@ -8,7 +8,7 @@ import { PICTURE } from './kinds';
 const SMALL = { ...PICTURE, maxBytes: 200 };
 
 describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
-  let assets, inBrowser, list, isFull, logs;
+  let assets, files, inBrowser, list, isFull, logs;
 
   function launch(maxBytes) {
     jest.resetModules();
@@ -33,6 +33,7 @@ describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
       ...require('../platform/storage/tabs'),
       ...require('../platform/network/contentSource'),
     };
+    ({ files } = platform);
     logs = require('../diagnostics/logs');
     logs.keepLogsIn(platform);
     assets = require('./cache').createAssetCache(platform, {
@@ -127,6 +128,59 @@ describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
     const outcomes = await Promise.allSettled([get('a'), get('b'), get('c')]);
     expect(outcomes.map(({ status }) => status)).toEqual(['fulfilled', 'rejected', 'fulfilled']);
     expect(storedCount()).toBe(2);
+  });
+
+  test('what is kept for offline use never makes room, until it is let go', async () => {
+    const request = { kind: SMALL, contentVersion: 1, onProgress: jest.fn() };
+    launch(png().length);
+    await assets.keep('story', ['a', 'b', 'a'], request);
+    expect(request.onProgress.mock.calls).toEqual([[0.5], [1]]);
+    await assets.keep('other', ['b'], request);
+    await get('c');
+    launch(png().length);
+    expect([...(await assets.kept())]).toEqual([
+      ['story', ['a', 'b']],
+      ['other', ['b']],
+    ]);
+    await assets.letGo('story');
+    expect([[...(await assets.kept()).keys()], storedCount()]).toEqual([['other'], 2]);
+  });
+
+  test('keeping fails whole, and a file that is lost is no longer listed as kept', async () => {
+    const request = { kind: SMALL, contentVersion: 1 };
+    await expect(assets.keep('story', ['a', 'missing'], request)).rejects.toBeDefined();
+    expect((await assets.kept()).size).toBe(0);
+    await assets.keep('story', ['a', 'b'], request);
+    await assets.drop('a');
+    expect((await assets.kept()).get('story')).toEqual(['b']);
+  });
+
+  test('a few download at once, the newest screen’s go next, and withdrawn ones never', async () => {
+    const silent = ['s1', 's2', 's3', 's4'];
+    silent.forEach((name) => network.host(name, { body: '', length: 9, ending: 'silence' }));
+    const scrolledPast = new AbortController();
+    const early = [
+      ...silent.map((name) => get(name)),
+      get('a'),
+      get('gone', { signal: scrolledPast.signal }),
+    ];
+    await jest.advanceTimersByTimeAsync(1000);
+    const outcomes = Promise.allSettled([...early, get('b'), get('c')]);
+    scrolledPast.abort();
+    await finishWork();
+    expect(network.downloads()).toEqual(silent);
+    await jest.advanceTimersByTimeAsync(15_000);
+    await outcomes;
+    expect(network.downloads()).toEqual([...silent, 'b', 'c', 'a']);
+  });
+
+  test('a screenful of cached pictures costs one read of the list, and no write', async () => {
+    const uris = await Promise.all(['a', 'b', 'c'].map((name) => get(name)));
+    expect(assets.peek('b')).toBe(uris[1]);
+    launch();
+    const [reads, writes] = ['read', 'write'].map((call) => jest.spyOn(files, call));
+    await Promise.all(['a', 'b', 'c'].map((name) => get(name)));
+    expect([reads.mock.calls.length, writes.mock.calls.length]).toEqual([1, 0]);
   });
 
   test('a replaced file is refreshed after a new version, and not lost while offline', async () => {

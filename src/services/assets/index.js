@@ -15,6 +15,15 @@ export function closeAssets(saver) {
   opened.delete(saver);
 }
 
+/** @type {(reference: string) => Thunk<string | undefined>} A copy that this fan has been shown. It changes nothing. */
+export const peekAtAsset =
+  (reference) =>
+  (_dispatch, getState, { saver }) => {
+    const open = opened.get(saver);
+    const isTheirs = open?.owner === getState().fan.profile?.installSeed;
+    return isTheirs ? open?.assets.peek(reference) : undefined;
+  };
+
 /** @type {() => Thunk<AssetCache>} Made at each fan's first use, so that a launch doesn't load it. */
 export const openAssets =
   () =>

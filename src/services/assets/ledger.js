@@ -1,7 +1,8 @@
 // The list of cached assets, least recently used first. A file is cached only once it is listed.
+import sumBy from 'lodash/sumBy';
 import * as v from 'valibot';
 import { createQueue } from '../../utils/queue';
-import { reportAs } from '../diagnostics/logs';
+import { reportAs, reportError } from '../diagnostics/logs';
 
 const LEDGER_FILE = 'assets.json';
 
@@ -11,6 +12,8 @@ const entrySchema = v.object({
   size: v.number(),
   etag: v.nullable(v.string()),
   contentVersion: v.number(),
+  /** Who keeps it for offline use, each with their name for it. It then never makes room. */
+  keptBy: v.optional(v.array(v.tuple([v.string(), v.string()]))),
 });
 
 /** @typedef {v.InferOutput<typeof entrySchema>} Entry */
@@ -18,11 +21,17 @@ const entrySchema = v.object({
 
 /** @type {(entries: Entry[], maxBytes: number) => Entry[]} The newest always stays. */
 function withinLimit(entries, maxBytes) {
-  let total = entries.reduce((sum, { size }) => sum + size, 0);
-  let first = 0;
-  while (total > maxBytes && first < entries.length - 1) total -= entries[first++].size;
-  return entries.slice(first);
+  const isKept = (/** @type {Entry} */ { keptBy = [] }) => keptBy.length > 0;
+  let excess = sumBy(entries, (entry) => (isKept(entry) ? 0 : entry.size)) - maxBytes;
+  return entries.filter((entry, index) => {
+    if (excess <= 0 || isKept(entry) || index === entries.length - 1) return true;
+    excess -= entry.size;
+    return false;
+  });
 }
+
+/** @type {(entries: Entry[], url: string) => Entry[]} */
+const without = (entries, url) => entries.filter((entry) => entry.url !== url);
 
 const enqueue = createQueue();
 
@@ -39,59 +48,121 @@ export const eraseAssets = ({ files, assetFiles }) =>
  */
 export function createLedger(storage, maxBytes) {
   const { files, assetFiles } = storage;
+  /** @type {Entry[]} */
+  let entries = [];
+  /** @type {string | null | undefined} What `entries` was last read from or written as. */
+  let text;
+  /** Whether a kill or a failure may have left files that aren't listed. */
+  let mayHaveStrays = true;
+  /** @type {(() => Promise<unknown>)[]} */
+  const waiting = [];
+  let turn = Promise.resolve();
 
-  /** @type {<T>(work: (entries: Entry[]) => Promise<T>) => Promise<T>} Another tab may have changed it. */
-  const withEntries = (work) =>
-    inAssetsTurn(storage, async () => {
-      const entries = await files
-        .read(LEDGER_FILE)
-        .then((text) => v.parse(v.array(entrySchema), JSON.parse(text ?? '[]')))
-        .catch(reportAs('asset.readList', /** @type {Entry[]} */ ([])));
-      return work(entries);
-    });
+  /** Another tab may have changed it. */
+  async function read() {
+    try {
+      const stored = await files.read(LEDGER_FILE);
+      if (stored !== text) entries = v.parse(v.array(entrySchema), JSON.parse(stored ?? '[]'));
+      text = stored;
+    } catch (error) {
+      reportError('asset.readList', error);
+      [entries, text, mayHaveStrays] = [[], undefined, true];
+    }
+  }
 
-  /** @param {Entry[]} entries On a full disk the file in hand can still be shown. */
-  const write = (entries) =>
-    files.write(LEDGER_FILE, JSON.stringify(entries)).catch(reportAs('asset.writeList'));
-
-  /** @param {Entry[]} entries Also clears files that a kill left unlisted. */
-  async function keepOnly(entries) {
-    const names = new Set(entries.map(({ name }) => name));
-    const unlisted = (await assetFiles.list()).filter((name) => !names.has(name));
+  /** @param {Entry[]} before */
+  async function write(before) {
+    const listed = new Set(entries.map(({ name }) => name));
+    const present = mayHaveStrays ? await assetFiles.list() : before.map(({ name }) => name);
+    const unlisted = present.filter((name) => !listed.has(name));
     await Promise.all(
       unlisted.map((name) => assetFiles.remove(name).catch(reportAs('asset.evict'))),
     );
-    await write(entries);
+    [text, mayHaveStrays] = [JSON.stringify(entries), false];
+    await files.write(LEDGER_FILE, text);
   }
 
-  /** @type {(entries: Entry[], url: string) => Entry[]} */
-  const without = (entries, url) => entries.filter((entry) => entry.url !== url);
+  async function takeTurn() {
+    await read();
+    const before = entries;
+    await Promise.allSettled(waiting.splice(0).map((work) => work()));
+    if (entries === before) return;
+    // On a full disk the file in hand can still be shown.
+    await write(before).catch((error) => {
+      reportError('asset.writeList', error);
+      [text, mayHaveStrays] = [undefined, true];
+    });
+  }
+
+  /** @type {<T>(work: () => Promise<T>) => Promise<T>} A screenful of pictures shares one read and one write. */
+  function inTurn(work) {
+    return new Promise((resolve, reject) => {
+      if (waiting.length === 0) turn = inAssetsTurn(storage, takeTurn);
+      const ownTurn = turn.catch(reject);
+      waiting.push(() => {
+        const result = work();
+        ownTurn.then(() => resolve(result));
+        return result;
+      });
+    });
+  }
+
+  /** @param {Entry} entry Until half the cache is newer, noting a use isn't worth a write. */
+  const isAgeing = (entry) =>
+    sumBy(entries.slice(entries.indexOf(entry) + 1), 'size') >= maxBytes / 2;
 
   return {
     /**
-     * Finds a file and marks it as the last used.
+     * Finds a file, and notes its use.
      *
      * @type {(url: string, changes?: Partial<Entry>) => Promise<(Entry & {uri: string}) | null>}
      */
     use: (url, changes) =>
-      withEntries(async (entries) => {
+      inTurn(async () => {
         const entry = entries.find((each) => each.url === url);
-        const uri = entry && (await assetFiles.uriOf(entry.name));
-        if (!uri) return null;
+        if (!entry) return null;
         const used = { ...entry, ...changes };
-        if (changes || entry !== entries.at(-1)) await write([...without(entries, url), used]);
-        return { ...used, uri };
+        if (changes || isAgeing(entry)) entries = [...without(entries, url), used];
+        const uri = await assetFiles.uriOf(entry.name);
+        return uri ? { ...used, uri } : null;
       }),
 
     /** @type {(entry: Entry, keepFile: () => Promise<void>) => Promise<string | null>} */
     add: (entry, keepFile) =>
-      withEntries(async (entries) => {
+      inTurn(async () => {
         await keepFile();
-        await keepOnly(withinLimit([...without(entries, entry.url), entry], maxBytes));
+        const { keptBy } = entries.find(({ url }) => url === entry.url) ?? {};
+        const all = [...without(entries, entry.url), { ...entry, keptBy }];
+        entries = withinLimit(all, maxBytes);
+        mayHaveStrays ||= entries.length < all.length;
         return assetFiles.uriOf(entry.name);
       }),
 
     /** @param {string} url */
-    drop: (url) => withEntries((entries) => keepOnly(without(entries, url))),
+    drop: (url) => inTurn(async () => void (entries = without(entries, url))),
+
+    /** @type {(owner: string, urls: Map<string, string | null>) => Promise<void>} By reference. It replaces what they kept. */
+    keepFor: (owner, urls) =>
+      inTurn(async () => {
+        entries = entries.map((entry) => {
+          const others = entry.keptBy?.filter(([each]) => each !== owner) ?? [];
+          /** @type {[string, string][]} */
+          const own = [...urls].flatMap(([name, url]) =>
+            url === entry.url ? [[owner, name]] : [],
+          );
+          return { ...entry, keptBy: others.length + own.length ? [...others, ...own] : undefined };
+        });
+        entries = withinLimit(entries, maxBytes);
+      }),
+
+    /** @type {() => Promise<Map<string, string[]>>} Each owner's references. */
+    kept: () =>
+      inTurn(async () => {
+        const owners = new Map();
+        for (const [owner, reference] of entries.flatMap(({ keptBy = [] }) => keptBy)) {
+          owners.set(owner, [...(owners.get(owner) ?? []), reference]);
+        }
+        return owners;
+      }),
   };
 }

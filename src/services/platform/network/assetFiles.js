@@ -14,6 +14,7 @@ import {
 import { nanoid } from '@reduxjs/toolkit';
 import { Platform } from 'react-native';
 import { ContentError } from '../../../api/ContentError';
+import { stopped } from '../../../api/downloadGuard';
 import { StatusError } from '../../../api/StatusError';
 import { reportAs } from '../../diagnostics/logs';
 import { CONTENT_FOLDER, makeUnbackedFolder, removeIfPresent } from '../storage/folders';
@@ -74,7 +75,7 @@ const transfer = (fromUrl, toFile, { signal, onHeaders, onBytes }) =>
     promise.then(resolve, reject);
     signal.addEventListener('abort', () => {
       stopDownload(jobId);
-      reject(new ContentError('stopped', 'The download was stopped.'));
+      reject(stopped());
       // Android goes on writing for a moment, and then rejects because it was stopped.
       Promise.allSettled([promise]).then(() => clearDraft(toFile));
     });
