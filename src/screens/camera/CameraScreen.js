@@ -26,5 +26,5 @@ export function CameraScreen() {
   if (browsing) return <RecentPhotos onBack={() => setBrowsing(false)} />;
   if (arCore.applies && !arCore.agreed)
     return <ArCoreConsent {...exits} onAnswer={arCore.answer} />;
-  return <LiveCamera {...exits} setup={setup} onShot={(shot) => take(shot, setup.mode)} />;
+  return <LiveCamera {...exits} setup={setup} onShot={take} />;
 }

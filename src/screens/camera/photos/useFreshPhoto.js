@@ -4,11 +4,13 @@ import { usePlatform } from '../../../hooks/usePlatform';
 import { useAppDispatch, useFan } from '../../../hooks/useStore';
 import { reportError } from '../../../services/diagnostics/logs';
 import { keepPhoto, markSaved } from '../../../services/photos/library';
+import { nameOf } from '../../../services/store/cases/profile';
 import { withFileName } from '../../../utils/camera/photos';
 import { isStorageFull } from '../../../utils/diagnostics/storageFull';
 
 /** @import {Shot} from '../../../services/platform/camera/types' */
 /** @import {Photo} from '../../../utils/camera/photos' */
+/** @import {Talent} from '../../../utils/roster' */
 
 /** @typedef {{shot: Shot, photo: Photo, keeping: Promise<unknown>}} Taken */
 
@@ -54,9 +56,13 @@ export function useFreshPhoto() {
       },
     },
     close: () => setTaken(null),
-    /** @type {(shot: Shot, mode: Photo['mode']) => void} */
-    take(shot, mode) {
-      const photo = withFileName({ id: uuid.v4(), mode, takenAt: Date.now() }, shot.extension);
+    /** @type {(shot: Shot, talent?: Talent) => void} Without a talent, it is of the mascot. */
+    take(shot, talent) {
+      /** @type {Pick<Photo, 'mode' | 'talent'>} */
+      const who = talent
+        ? { mode: 'talent', talent: { id: talent.id, ...nameOf(talent) } }
+        : { mode: 'mascot' };
+      const photo = withFileName({ id: uuid.v4(), ...who, takenAt: Date.now() }, shot.extension);
       const it = { shot, photo, keeping: Promise.resolve() };
       keep(it);
       if (isMounted.current) setTaken(it);

@@ -16,7 +16,7 @@ import { Viewfinder } from './Viewfinder';
 /**
  * @param {import('../access/NoViewfinder').Exits & {
  *   setup: import('./useSetup').Setup,
- *   onShot: (shot: import('../../../services/platform/camera/types').Shot) => void,
+ *   onShot: ReturnType<typeof import('../photos/useFreshPhoto').useFreshPhoto>['take'],
  * }} props
  */
 export function LiveCamera({ setup, onShot, ...exits }) {
@@ -32,7 +32,7 @@ export function LiveCamera({ setup, onShot, ...exits }) {
     if (isShooting.current) return;
     isShooting.current = true;
     const shot = await scene.capture();
-    if (shot) onShot(shot);
+    if (shot) onShot(shot, posing.subject?.talent);
     else isShooting.current = false;
   }
 
