@@ -68,6 +68,12 @@ export const ROUTES = [
     screen: lazy(async () => (await import('./music/SongScreen')).SongScreen),
   },
   {
+    name: 'talent',
+    path: 'talent',
+    list: 'favourite',
+    screen: lazy(async () => (await import('./talent/TalentScreen')).TalentScreen),
+  },
+  {
     name: 'camera',
     path: 'camera',
     screen: lazy(async () => (await import('./camera/CameraScreen')).CameraScreen),
