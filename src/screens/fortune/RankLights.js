@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { G, Path } from 'react-native-svg';
 import { sparklePath } from '../../components/art/sparklePath';
 import { BEST_RANK } from '../../utils/fortune/history';
-import { GOLD, GRIP, PAPER } from './colours';
+import { GOLD, GRIP, PAPER } from '../../utils/fortune/colours';
 
 const LEANS = [-44, -22, 0, 22, 44];
 const TUBE = 'M0 -92V-130';

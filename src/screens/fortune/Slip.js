@@ -9,7 +9,7 @@ import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { BEST_RANK } from '../../utils/fortune/history';
 import { wordsOf } from '../../utils/fortune/wording';
-import { GOLD, GRIP, PAPER, hallColour } from './colours';
+import { GOLD, GRIP, PAPER, hallColour } from '../../utils/fortune/colours';
 import { RankLights } from './RankLights';
 import { RankStars } from './RankStars';
 import { Sunburst } from './Sunburst';

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { layout } from '../../components/basics/tokens';
-import { ROYAL } from './colours';
+import { ROYAL } from '../../utils/fortune/colours';
 
 const RAY_COUNT = 16;
 

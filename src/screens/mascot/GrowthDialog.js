@@ -2,6 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { SparkleBurst } from '../../components/art/SparkleBurst';
 import { Text } from '../../components/basics/Text';
 import { layout, radius } from '../../components/basics/tokens';
+import { ShareButton } from '../../components/cards/ShareButton';
 import { Button } from '../../components/controls/Button';
 import { MascotFigure } from '../../components/mascot/MascotFigure';
 import { Dialog } from '../../components/overlays/Dialog';
@@ -45,6 +46,7 @@ export function GrowthDialog() {
         {format.sentences([t(`mascot.mark.${trait}`), t('mascot.unique')])}
       </Text>
       <Button label={t('mascot.hooray')} onPress={close} />
+      <ShareButton look="soft" card={{ kind: 'growth' }} />
     </Dialog>
   );
 }

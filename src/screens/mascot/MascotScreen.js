@@ -4,6 +4,7 @@ import Cookie from 'lucide-react-native/icons/cookie';
 import HandHeart from 'lucide-react-native/icons/hand-heart';
 import { View } from 'react-native';
 import { layout } from '../../components/basics/tokens';
+import { ShareButton } from '../../components/cards/ShareButton';
 import { Button } from '../../components/controls/Button';
 import { Screen } from '../../components/frame/Screen';
 import { PattableMascot } from '../../components/mascot/PattableMascot';
@@ -49,6 +50,9 @@ export function MascotScreen() {
       </View>
       <StatsCard mascot={care.mascot} />
       <TraitsCard traits={care.mascot.traits} grownWith={care.mascot.grownWith} />
+      {care.mascot.grownWith.length > 0 && (
+        <ShareButton look="raised" label={t('cards.growth.share')} card={{ kind: 'growth' }} />
+      )}
     </Screen>
   );
 }

@@ -3,9 +3,11 @@ import { Animated, StyleSheet, View } from 'react-native';
 import { Card } from '../../components/basics/Card';
 import { Text } from '../../components/basics/Text';
 import { layout, radius, space, textWidth } from '../../components/basics/tokens';
+import { ShareButton } from '../../components/cards/ShareButton';
 import { Button } from '../../components/controls/Button';
 import { MascotFigure } from '../../components/mascot/MascotFigure';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useFavourite } from '../../hooks/useContent';
 import { useEntrance } from '../../hooks/useEntrance';
 import { useLocale } from '../../hooks/useLocale';
 import { useReducedMotion } from '../../hooks/useReducedMotion';
@@ -21,6 +23,7 @@ export function EndCard({ score, xp, isBest, onPlayAgain }) {
   const { t, format } = useLocale();
   const { well } = useTheme();
   const { name, seed, grownWith } = useFan((fan) => fan.mascot);
+  const talent = useFavourite();
   const still = useReducedMotion();
   const scale = useEntrance(260).interpolate({ inputRange: [0, 1], outputRange: [0.8, 1] });
   const title = t(isBest ? 'puzzle.end.newBest' : 'puzzle.end.over');
@@ -61,6 +64,7 @@ export function EndCard({ score, xp, isBest, onPlayAgain }) {
           </View>
         </View>
         <Button label={t('puzzle.end.playAgain')} icon={RotateCcw} onPress={onPlayAgain} />
+        {isBest && <ShareButton look="soft" card={{ kind: 'score', score, talent }} />}
       </Card>
     </Animated.View>
   );

@@ -2,8 +2,10 @@ import { useMemo, useState } from 'react';
 import { Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { layout, space } from '../../components/basics/tokens';
+import { ShareButton } from '../../components/cards/ShareButton';
 import { Screen } from '../../components/frame/Screen';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useFavourite } from '../../hooks/useContent';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import { useReducedMotion } from '../../hooks/useReducedMotion';
@@ -24,6 +26,7 @@ export function PuzzleScreen() {
   const locale = useLocale();
   const { t } = locale;
   const { game, best, show, news, isFinished, swap, restart } = usePuzzle();
+  const talent = useFavourite();
   const { board, result } = game;
   const aim = useAim(show || result ? null : board, swap);
   const { hint, selected } = aim;
@@ -40,8 +43,16 @@ export function PuzzleScreen() {
   useAnnouncement(result ? null : status);
 
   const stage = <Stage show={show ?? resting} size={size} loop={!show} />;
+  const shareBest = best > 0 && (
+    <ShareButton
+      iconOnly
+      look="raised"
+      label={t('cards.score.share')}
+      card={{ kind: 'score', score: best, talent }}
+    />
+  );
   return (
-    <Screen title={t('screens.puzzle')} onBack={useGoBack()} ownScroll>
+    <Screen title={t('screens.puzzle')} onBack={useGoBack()} action={shareBest} ownScroll>
       {/* iOS would take a swipe on the board for a scroll, whoever holds the touch. */}
       <ScrollView
         testID="puzzle-page"

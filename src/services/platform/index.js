@@ -1,6 +1,7 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 import { backgroundTask } from './background/backgroundTask';
 import { cameraAccess } from './camera/cameraAccess';
+import { cardFiles } from './camera/cardFiles';
 import { photoExport } from './camera/photoExport';
 import { photoFiles } from './camera/photoFiles';
 import { sceneSupport } from './camera/sceneSupport';
@@ -37,6 +38,7 @@ export const platform = {
   notifications,
   cameraAccess,
   photoFiles,
+  cardFiles,
   sceneSupport,
   openLink,
   share,

@@ -23,6 +23,7 @@
  * @property {import('./camera/types').CameraAccess} cameraAccess
  * @property {import('./camera/types').PhotoFiles} photoFiles
  * @property {import('./camera/types').PhotoExport} photoExport
+ * @property {import('./camera/types').CardFiles | null} cardFiles Only phones need them.
  * @property {import('./camera/types').SceneSupport} sceneSupport
  *
  * @property {(link: string) => Promise<unknown>} openLink Rejects if nothing can open it.

@@ -1,6 +1,6 @@
 import { HOUR, localDate, localTime, twoDigits } from '../dates';
 
-/** @typedef {{id: string, mode: 'mascot' | 'talent', talent?: Pick<import('../roster').Talent, 'id' | 'name' | 'translations'>, fileName: string, takenAt: number, saved?: boolean}} Photo */
+/** @typedef {{id: string, mode: 'mascot' | 'talent', talent?: Pick<import('../roster').Talent, 'id' | 'name' | 'translations'>, fileName: string, takenAt: number, saved?: boolean, printSaved?: boolean}} Photo */
 
 /** Another tab may have kept a file and still be trying to write its record. */
 const GRACE = 24 * HOUR;
@@ -15,6 +15,20 @@ export const withFileName = (photo, extension) => ({
 export function exportName({ takenAt, fileName }) {
   const time = localTime(takenAt).replace(':', '') + twoDigits(new Date(takenAt).getSeconds());
   return `idol-fan-${localDate(takenAt)}-${time}.${fileName.split('.').pop()}`;
+}
+
+/**
+ * What is written on a print's margin. Photos from before 0.9 don't say which talent is in them.
+ *
+ * @type {(photo: Photo, mascotName: string, locale: import('../locale/types').Writing) => Record<'company' | 'when', string>}
+ */
+export function captionOf({ mode, talent, takenAt }, mascotName, { t, format, inLanguage }) {
+  const name = mode === 'mascot' ? mascotName : talent && inLanguage(talent).name;
+  const [date, time] = [format.day(localDate(takenAt)), format.time(localTime(takenAt))];
+  return {
+    company: name ? t('camera.print.caption', { name }) : t('camera.print.unnamed'),
+    when: t('dates.withTime', { date, time }),
+  };
 }
 
 /**

@@ -8,7 +8,7 @@ import { useOpenSettings } from '../useOpenSettings';
 /** @typedef {Exclude<import('./useExport').Outcome, 'offered'> | 'keepFailed' | 'noRoom' | 'missing'} Topic */
 
 /** @type {Topic[]} */
-const SUCCESSES = ['saved', 'downloaded', 'alreadySaved'];
+const SUCCESSES = ['saved', 'downloaded', 'alreadySaved', 'needsTap'];
 
 /** @param {{about: Topic, action?: false | {label: string, onPress: () => void}}} props */
 export function PhotoNotice({ about, action }) {

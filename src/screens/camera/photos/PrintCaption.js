@@ -3,19 +3,20 @@ import { Text } from '../../../components/basics/Text';
 import { space } from '../../../components/basics/tokens';
 import { useLocale } from '../../../hooks/useLocale';
 import { useFan } from '../../../hooks/useStore';
-import { localDate, localTime } from '../../../utils/dates';
-import { PRINT } from '../colours';
+import { captionOf } from '../../../utils/camera/photos';
+import { PRINT } from '../../../utils/cards/print';
+import { localDate } from '../../../utils/dates';
 
 /**
  * What is written on an instant print's wide margin. A small one has only its date.
  *
  * @param {{photo: import('../../../utils/camera/photos').Photo, large?: boolean}} props
  */
-export function PrintCaption({ photo: { mode, takenAt }, large }) {
-  const { t, format } = useLocale();
+export function PrintCaption({ photo, large }) {
+  const locale = useLocale();
   const mascotName = useFan((fan) => fan.mascot.name);
-  const day = format.day(localDate(takenAt));
-  const company = t(`camera.print.caption.${mode}`, { mascot: mascotName });
+  const day = locale.format.day(localDate(photo.takenAt));
+  const { company, when } = captionOf(photo, mascotName, locale);
   const line = { centred: true, maxFontSizeMultiplier: 1.5 };
   return (
     <View aria-hidden style={styles.caption}>
@@ -24,7 +25,7 @@ export function PrintCaption({ photo: { mode, takenAt }, large }) {
       </Text>
       {large && (
         <Text {...line} variant="caption" style={styles.pencil}>
-          {t('dates.withTime', { date: day, time: format.time(localTime(takenAt)) })}
+          {when}
         </Text>
       )}
     </View>

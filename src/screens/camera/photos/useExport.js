@@ -5,7 +5,7 @@ import { reportAs } from '../../../services/diagnostics/logs';
 import { markSaved } from '../../../services/photos/library';
 import { exportName } from '../../../utils/camera/photos';
 
-/** @typedef {'saved' | 'downloaded' | 'alreadySaved' | 'denied' | 'offered' | 'unavailable' | 'saveFailed' | 'shareFailed'} Outcome */
+/** @typedef {'saved' | 'downloaded' | 'alreadySaved' | 'denied' | 'offered' | 'unavailable' | 'needsTap' | 'saveFailed' | 'shareFailed'} Outcome */
 
 /**
  * Saves and shares a photo, one at a time, so that a double tap makes one copy. Only `saveAgain`

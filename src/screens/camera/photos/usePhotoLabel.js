@@ -1,7 +1,10 @@
 import { useLocale } from '../../../hooks/useLocale';
 
 /** @param {import('../../../utils/camera/photos').Photo} photo */
-export function usePhotoLabel({ mode, takenAt }) {
-  const { t, format } = useLocale();
-  return t(`camera.print.name.${mode}`, { when: format.instant(takenAt) });
+export function usePhotoLabel({ mode, talent, takenAt }) {
+  const { t, format, inLanguage } = useLocale();
+  const when = format.instant(takenAt);
+  return mode === 'talent' && talent
+    ? t('camera.print.name.named', { name: inLanguage(talent).name, when })
+    : t(`camera.print.name.${mode}`, { when });
 }

@@ -14,6 +14,7 @@ export const photoExport = {
     const picture = await (await fetch(uri)).blob();
     const files = [new File([picture], name, { type: picture.type })];
     if (!navigator.canShare?.({ files })) return 'unavailable';
+    if (navigator.userActivation?.isActive === false) return 'needsTap';
     await openShareSheet({ files });
     return 'offered';
   },

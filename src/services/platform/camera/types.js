@@ -41,8 +41,16 @@
  *
  * @typedef {object} PhotoExport
  * @property {(uri: string, name: string) => Promise<'saved' | 'downloaded' | 'denied'>} save
- * @property {(uri: string, name: string) => Promise<'offered' | 'unavailable'>} share
- *   Cancelling the sheet is no failure.
+ * @property {(uri: string, name: string) => Promise<'offered' | 'unavailable' | 'needsTap'>} share
+ *   Cancelling the sheet is no failure. A browser `needsTap` if the last was too long ago.
+ */
+
+/**
+ * `cardFiles.js`: a painter's working files. They are shots, so `photoFiles` releases and clears them.
+ *
+ * @typedef {object} CardFiles
+ * @property {(uri: string) => Promise<Shot>} copy At an address that was never used before.
+ * @property {(png: string) => Promise<Shot>} write From base64.
  */
 
 /**

@@ -2,6 +2,7 @@ import background from './background.json';
 import backup from './backup.json';
 import calendar from './calendar.json';
 import camera from './camera.json';
+import cards from './cards.json';
 import check from './check.json';
 import common from './common.json';
 import content from './content.json';
@@ -31,6 +32,7 @@ export default {
   backup,
   calendar,
   camera,
+  cards,
   check,
   common,
   content,

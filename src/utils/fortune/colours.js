@@ -1,5 +1,5 @@
 // The box and the top of the slip are pictures, and look the same by day and by night.
-import { mix } from '../../utils/colour';
+import { mix } from '../colour';
 
 export const NIGHT = '#1B1433';
 export const PAPER = '#FFFAEE';

@@ -1,0 +1,64 @@
+// Who stands on a card: a talent's face, or the mascot.
+import { WHITE, mix } from '../../utils/colour';
+import { mascotLook } from '../../utils/mascot/look';
+import { DRAWING_SCALE, SHADING, mascotDrawing } from '../../utils/mascot/shape/drawing';
+import { OUTLINE } from '../../utils/mascot/shape/figure';
+import { restingPose } from '../../utils/mascot/shape/motion';
+import { circle, placed } from './shapes';
+
+/** @import {Glow, Picture, Setting, Shape} from './types' */
+/** @typedef {{x: number, y: number, radius: number}} Round */
+
+/** As `Face` crops it. */
+const HEIGHT_SHOWN = 1.15;
+
+/** @type {(round: Round, colour: string, inside?: Shape[]) => Shape[]} A lit disc in a ring. */
+export const disc = ({ x, y, radius }, colour, inside = []) => [
+  { path: circle(x, y, radius * 1.16), fill: WHITE, opacity: 0.25 },
+  { path: circle(x, y, radius * 1.085), fill: WHITE },
+  { path: circle(x, y, radius), fill: mix(colour, WHITE, 0.78) },
+  ...inside,
+  // It also hides the jagged edge that Android gives a clipped picture.
+  { path: circle(x, y, radius), stroke: colour, thickness: radius * 0.06 },
+];
+
+/** @type {(picture: Picture, round: Round) => Shape} */
+export function face(picture, { x, y, radius }) {
+  const shown = 2 * radius * HEIGHT_SHOWN;
+  const scale = Math.max((2 * radius) / picture.width, shown / picture.height);
+  const [width, height] = [picture.width * scale, picture.height * scale];
+  const box = { x: x - width / 2, y: y - radius - (height - shown) / 2, width, height };
+  return { ...box, uri: picture.uri, clip: circle(x, y, radius) };
+}
+
+/** @type {(polygon: string, shade: string) => Glow} Light from the upper left, as in `MascotDrawing`. */
+function shadingOf(polygon, shade) {
+  const numbers = polygon.slice(1, -1).split(' ').map(Number);
+  const [[left, width], [top, height]] = [0, 1].map((axis) => {
+    const along = numbers.filter((_, index) => index % 2 === axis);
+    return [Math.min(...along), Math.max(...along) - Math.min(...along)];
+  });
+  return {
+    x: left + 0.4 * width,
+    y: top + 0.32 * height,
+    radius: 0.36 * (width + height),
+    stops: [
+      [0, WHITE, 0.2],
+      [0.45, WHITE, 0],
+      [0.5, shade, 0],
+      [1, shade, 0.4],
+    ],
+  };
+}
+
+/** @type {(mascot: Pick<Setting['mascot'], 'seed' | 'grownWith'>, round: Round) => Shape[]} */
+export function flatMascot(mascot, { x, y, radius }) {
+  const look = mascotLook(mascot);
+  const { ink, shade } = look.colours;
+  return mascotDrawing(look, restingPose('happy')).map(({ path, fill, outlined }) => ({
+    path,
+    fill: fill === SHADING ? shadingOf(path, shade) : fill,
+    matrix: placed(x, y, radius / DRAWING_SCALE),
+    ...(outlined && { stroke: ink, thickness: OUTLINE * DRAWING_SCALE }),
+  }));
+}
