@@ -5,6 +5,6 @@ export function usePhotoLabel({ mode, talent, takenAt }) {
   const { t, format, inLanguage } = useLocale();
   const when = format.instant(takenAt);
   return mode === 'talent' && talent
-    ? t('camera.print.name.named', { name: inLanguage(talent).name, when })
+    ? t('camera.print.named', { name: inLanguage(talent).name, when })
     : t(`camera.print.name.${mode}`, { when });
 }
