@@ -70,7 +70,7 @@ export async function openBackup(platform, file) {
   const { fan, savedAt } = backup;
   const backups = { lastSavedAt: savedAt, suggestedAtGrowth: fan.mascot.grownWith.length };
   // The album that has their copies may be another device's.
-  const photos = fan.photos.map(({ saved: _saved, ...photo }) => photo);
+  const photos = fan.photos.map(({ saved: _saved, printSaved: _printSaved, ...photo }) => photo);
   return withPhotosAtHand(platform, { ...backup, fan: { ...fan, photos, backups } });
 }
 

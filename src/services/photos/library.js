@@ -4,7 +4,7 @@ import { createQueue } from '../../utils/queue';
 import { reportAs, reportError } from '../diagnostics/logs';
 import { fanActions } from '../store/fanSlice';
 
-/** @import {Photo} from '../../utils/camera/photos' */
+/** @import {Form, Photo} from '../../utils/camera/photos' */
 /** @import {Shot} from '../platform/camera/types' */
 /** @import {Platform} from '../platform/types' */
 /** @import {Thunk} from '../store/createStore' */
@@ -32,11 +32,14 @@ export const keepPhoto =
       await saver.save();
     });
 
-/** @type {(photo: Photo) => Thunk} It waits for the record of a photo that is being kept. */
+/** @type {(photo: Photo, form?: Form) => Thunk} It waits for the record of a photo that is being kept. */
 export const markSaved =
-  ({ id }) =>
+  ({ id }, form) =>
   (dispatch, _getState, { platform }) =>
-    inPhotosTurn(platform, async () => void dispatch(fanActions.photoSaved(id)));
+    inPhotosTurn(
+      platform,
+      async () => void dispatch(fanActions[form === 'print' ? 'printSaved' : 'photoSaved'](id)),
+    );
 
 /** @type {(photos: Photo[]) => Thunk<Promise<Photo[]>>} Gives those whose files won't go, which stay whole. */
 export const deletePhotos =

@@ -148,6 +148,7 @@ export const fanSchema = v.object({
       takenAt: instant,
       // Whether a copy went to this device's album or downloads.
       saved: v.optional(v.boolean()),
+      printSaved: v.optional(v.boolean()),
     }),
   ),
   agreedToArCore: v.boolean(),

@@ -2,6 +2,8 @@ import { HOUR, localDate, localTime, twoDigits } from '../dates';
 
 /** @typedef {{id: string, mode: 'mascot' | 'talent', talent?: Pick<import('../roster').Talent, 'id' | 'name' | 'translations'>, fileName: string, takenAt: number, saved?: boolean, printSaved?: boolean}} Photo */
 
+/** @typedef {'print' | 'bare'} Form A photo is sent as an instant print, or as it was taken. */
+
 /** Another tab may have kept a file and still be trying to write its record. */
 const GRACE = 24 * HOUR;
 
@@ -11,10 +13,15 @@ export const withFileName = (photo, extension) => ({
   fileName: `${photo.takenAt}-${photo.id}.${extension}`,
 });
 
-/** @param {Photo} photo "idol-fan-2027-03-01-120005.jpg" */
-export function exportName({ takenAt, fileName }) {
+/** @type {(photo: Photo, form: Form) => boolean} */
+export const isSavedAs = ({ saved, printSaved }, form) =>
+  Boolean(form === 'print' ? printSaved : saved);
+
+/** @type {(photo: Photo, printExtension?: string) => string} "idol-fan-2027-03-01-120005.jpg" */
+export function exportName({ takenAt, fileName }, printExtension) {
   const time = localTime(takenAt).replace(':', '') + twoDigits(new Date(takenAt).getSeconds());
-  return `idol-fan-${localDate(takenAt)}-${time}.${fileName.split('.').pop()}`;
+  const ending = printExtension ? `-print.${printExtension}` : `.${fileName.split('.').pop()}`;
+  return `idol-fan-${localDate(takenAt)}-${time}${ending}`;
 }
 
 /**

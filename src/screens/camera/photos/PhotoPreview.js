@@ -12,8 +12,11 @@ import { Confirm } from '../../../components/overlays/Confirm';
 import { Dialog } from '../../../components/overlays/Dialog';
 import { useLeaveWarning } from '../../../hooks/useLeaveWarning';
 import { useLocale } from '../../../hooks/useLocale';
+import { useAppDispatch } from '../../../hooks/useStore';
+import { markSaved } from '../../../services/photos/library';
 import { useHardwareBack } from '../useHardwareBack';
 import { DeleteDialog } from './DeleteDialog';
+import { FormSwitch } from './FormSwitch';
 import { PhotoNotice } from './PhotoNotice';
 import { Print } from './Print';
 import { useExport } from './useExport';
@@ -27,11 +30,19 @@ import { useExport } from './useExport';
  */
 export function PhotoPreview({ photo, uri, fresh, onClose }) {
   const { t } = useLocale();
-  const { outcome, isSaved, save, saveAgain, share } = useExport(photo, uri);
+  const dispatch = useAppDispatch();
+  const { form, setForm, easel, outcome, isSaved, savedHere, save, saveAgain, share } = useExport(
+    photo,
+    uri,
+  );
   const [asking, setAsking] = useState(/** @type {'delete' | 'leave' | null} */ (null));
-  const isOnlyCopy = Boolean(fresh?.keepFailure) && !isSaved;
+  const isOnlyCopy = Boolean(fresh?.keepFailure) && savedHere.length === 0;
   const leave = () => (isOnlyCopy ? setAsking('leave') : onClose());
   const cancel = () => setAsking(null);
+  function keepAgain() {
+    fresh?.keep(savedHere.includes('bare'));
+    if (savedHere.includes('print')) dispatch(markSaved(photo, 'print'));
+  }
   useHardwareBack(leave);
   useLeaveWarning(isOnlyCopy);
 
@@ -49,12 +60,13 @@ export function PhotoPreview({ photo, uri, fresh, onClose }) {
         />
       }
     >
-      {uri && <Print uri={uri} photo={photo} />}
+      {uri && <Print uri={uri} photo={photo} bare={form === 'bare'} />}
+      {uri && <FormSwitch form={form} onChoose={setForm} />}
       {uri === null && <PhotoNotice about="missing" />}
       {fresh?.keepFailure && (
         <PhotoNotice
           about={fresh.keepFailure.isFull ? 'noRoom' : 'keepFailed'}
-          action={{ label: t('camera.tryAgain'), onPress: () => fresh.keep(isSaved) }}
+          action={{ label: t('camera.tryAgain'), onPress: keepAgain }}
         />
       )}
       {outcome && outcome !== 'offered' && (
@@ -78,6 +90,7 @@ export function PhotoPreview({ photo, uri, fresh, onClose }) {
             onPress={save}
           />
           <Button grow look="raised" label={t('common.share')} icon={Share2} onPress={share} />
+          {easel}
         </View>
       )}
       {fresh && (

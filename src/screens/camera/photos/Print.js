@@ -14,9 +14,10 @@ const SHORTEST = 200;
 /**
  * The whole photo as an instant print, as large as there is room for.
  *
- * @param {{uri: string, photo: import('../../../utils/camera/photos').Photo}} props
+ * @param {{uri: string, photo: import('../../../utils/camera/photos').Photo, bare: boolean}} props
+ *   A `bare` one keeps its place and size, and loses its paper.
  */
-export function Print({ uri, photo }) {
+export function Print({ uri, photo, bare }) {
   const label = usePhotoLabel(photo);
   const [room, setRoom] = useState({ width: 0, height: 0 });
   const [captionHeight, setCaptionHeight] = useState(0);
@@ -35,8 +36,8 @@ export function Print({ uri, photo }) {
       onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout)}
       style={[layout.fill, { minHeight: SHORTEST + captionHeight }]}
     >
-      <View style={[layout.decoration, layout.centre, !width && styles.unmeasured]}>
-        <View style={[paper, styles.print]}>
+      <View style={[layout.decoration, layout.centre, !width && styles.unseen]}>
+        <View style={[styles.print, bare ? styles.paperless : [paper, styles.tilted]]}>
           <Image
             aria-hidden
             testID="photo"
@@ -46,7 +47,7 @@ export function Print({ uri, photo }) {
           />
           <View
             onLayout={({ nativeEvent }) => setCaptionHeight(nativeEvent.layout.height)}
-            style={{ width: Math.max(width, NARROWEST) }}
+            style={[{ width: Math.max(width, NARROWEST) }, bare && styles.unseen]}
           >
             <PrintCaption large photo={photo} />
           </View>
@@ -57,12 +58,13 @@ export function Print({ uri, photo }) {
 }
 
 const styles = StyleSheet.create({
-  unmeasured: { opacity: 0 },
+  unseen: { opacity: 0 },
   print: {
     alignItems: 'center',
     padding: MARGIN,
     paddingBottom: 0,
-    transform: [{ rotate: '-1.5deg' }],
   },
+  tilted: { transform: [{ rotate: '-1.5deg' }] },
+  paperless: { borderWidth: 1, borderColor: 'transparent' },
   picture: { borderRadius: 2, backgroundColor: LENS.dark },
 });
