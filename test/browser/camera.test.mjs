@@ -82,8 +82,8 @@ test('fingers move, scale and turn the figure, and the photo holds it over the c
   near(turned.tall, grown.tall, 6);
   assert.ok(differences(grown, turned, (colour) => !isCamera(colour)) > 200);
 
-  await page.getByTestId('viewfinder').tap({ position: { x: 0.6 * width, y: 0.92 * height } });
-  near((await photograph(page)).feet, 92, 4);
+  await page.getByTestId('viewfinder').tap({ position: { x: 0.6 * width, y: 0.86 * height } });
+  near((await photograph(page)).feet, 86, 4);
 });
 
 test('buttons and a wheel do what fingers do, and Recentre undoes it all', async (t) => {
@@ -153,7 +153,11 @@ test('a photo matches the viewfinder, mirrored after a flip, and carries no meta
   for (const step of ['Retake', 'Flip camera']) {
     if (step === 'Flip camera') await press(page, step);
     await ready(page);
-    const seen = await readPicture(page, await page.getByTestId('viewfinder').screenshot());
+    const style = '[data-testid="pose-bar"] { display: none }';
+    const seen = await readPicture(
+      page,
+      await page.getByTestId('viewfinder').screenshot({ style }),
+    );
     await takePhoto(page);
     const { file, name } = await download(page);
     const photo = await readPicture(page, file);

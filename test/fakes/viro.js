@@ -11,6 +11,7 @@ import {
   startArView,
   takeScreenshot,
 } from './viroAr';
+import { useModel } from './viroModel';
 
 // Stands in for Viro's native side only, so that Viro's own JavaScript runs. `viroPhone.js` installs it.
 
@@ -166,6 +167,7 @@ export function requireNativeComponent(view, _wrapper, { nativeOnly = {} } = {})
     // eslint-disable-next-line react-hooks/exhaustive-deps -- A native view starts once.
     useEffect(() => start(view, props), []);
     useAnimation(props);
+    useModel(view, props, insist);
     return createElement(view, props);
   };
 }

@@ -15,6 +15,9 @@ const fresh = () => ({
   screenshots: 0,
   screenshotError: null,
   modelsLoad: true,
+  /** The model on show, from `viroModel.js`, and the clip that each screenshot caught it in. */
+  model: null,
+  photographed: [],
 });
 /** Tests set these fields to arrange the room and the phone. */
 export const ar = fresh();
@@ -49,15 +52,7 @@ export function checkArView(view, props, insist) {
   }
 }
 
-async function loadModel({ source, onLoadEndViro, onErrorViro }) {
-  const loaded =
-    (await require('./fs').exists(source.uri.slice('file://'.length))) && ar.modelsLoad;
-  if (loaded || isIos()) onLoadEndViro({ nativeEvent: {} });
-  if (!loaded) onErrorViro({ nativeEvent: { error: 'model failed to load' } });
-}
-
 export function startArView(view, props, insist) {
-  if (view === 'VRT3DObject') setTimeout(() => loadModel(props), 10);
   if (view !== 'VRTARSceneNavigator') return;
   // Otherwise the real view would prompt by itself, or stay black and report nothing.
   insist(require('./permissions').camera.isAllowed(), 'AR started without the camera');
@@ -81,6 +76,7 @@ export async function takeScreenshot(name, saveToCameraRoll) {
     return { success: false, errorCode: ar.screenshotError, ...(!isIos() && { url: null }) };
   }
   ar.screenshots += 1;
+  ar.photographed.push(ar.model?.showing());
   const url = isIos() ? `/app/tmp/viro_media/${name}.png` : `/external/Pictures/${name}.jpg`;
   require('./fs').control.setFile(url, `picture ${ar.screenshots}`);
   return { success: true, errorCode: -1, url };

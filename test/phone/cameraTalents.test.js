@@ -3,27 +3,8 @@ import { connection } from './fakes';
 import { button, disk, network, press, screen, settle } from './phone';
 import { act } from '@testing-library/react-native';
 import { readFileSync } from 'node:fs';
+import { glbOf, model } from '../support/glb';
 import { TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
-
-/** A box of the given height whose feet are 10 units up, as a GLB file. */
-function model(height, extras) {
-  const description = JSON.stringify({
-    asset: { version: '2.0' },
-    scenes: [{ nodes: [0] }],
-    nodes: [{ mesh: 0, name: 'もも', translation: [0, 10, 0] }],
-    meshes: [{ primitives: [{ attributes: { POSITION: 0 } }] }],
-    accessors: [{ min: [-1, 0, -1], max: [1, height, 1] }],
-    ...extras,
-  });
-  return glbOf(description);
-}
-
-function glbOf(description) {
-  const body = Buffer.concat([Buffer.from('glTF\x02\0\0\0........JSON'), Buffer.from(description)]);
-  body.writeUInt32LE(body.length, 8);
-  body.writeUInt32LE(body.length - 20, 12);
-  return { body };
-}
 
 const shownModel = () => views('VRT3DObject')[0]?.props;
 

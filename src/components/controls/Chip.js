@@ -11,12 +11,14 @@ import { Touchable } from './Touchable';
  * @param {{
  *   label: string,
  *   icon: import('../basics/Icon').Glyph,
+ *   picture?: React.ReactNode,
  *   active: boolean,
  *   onPress: () => void,
  *   opens?: boolean,
- * }} props One that `opens` a list is a button, and any other a switch.
+ * }} props One that `opens` a list is a button, and any other a switch. A `picture` takes
+ *   the icon's place.
  */
-export function Chip({ label, icon, active, onPress, opens }) {
+export function Chip({ label, icon, picture, active, onPress, opens }) {
   const theme = useTheme();
   const tone = active ? 'accent' : 'onFill';
   return (
@@ -30,7 +32,7 @@ export function Chip({ label, icon, active, onPress, opens }) {
         active && { backgroundColor: theme.card },
       ]}
     >
-      <Icon glyph={icon} size={16} color={theme[tone]} />
+      {picture ?? <Icon glyph={icon} size={16} color={theme[tone]} />}
       <Text variant="label" tone={tone} numberOfLines={1} style={styles.label}>
         {label}
       </Text>

@@ -3,6 +3,8 @@ import { FlatMascot } from '../../../src/components/mascot/FlatMascot';
 import { createRenderer } from '../../../src/components/mascot/scene/createRenderer.web';
 import { mascotLook } from '../../../src/utils/mascot/look';
 import { REACTIONS, poseAt } from '../../../src/utils/mascot/shape/motion';
+import { poseParts } from '../../../src/utils/mascot/shape/poseParts';
+import { cameraPoseAt } from '../../../src/utils/mascot/shape/poses';
 import { SHEETS } from './sheets.mjs';
 
 /** @import { Cell } from './sheets.mjs' */
@@ -10,7 +12,7 @@ import { SHEETS } from './sheets.mjs';
 const query = new URLSearchParams(location.search);
 const { columns, size, cells } = SHEETS[query.get('sheet') ?? 'growth'];
 const canvas = document.createElement('canvas');
-const draw = query.get('style') === 'flat' ? null : createRenderer(canvas);
+const draw = query.get('style') === 'flat' ? null : createRenderer(canvas, poseParts);
 
 /** @param {{ cell: Cell }} props */
 function Picture({ cell }) {
@@ -20,7 +22,10 @@ function Picture({ cell }) {
   if (!draw) return <FlatMascot {...showing} look={look} size={size} still />;
 
   const now = reaction ? REACTIONS[reaction.kind].duration / 3 : 0;
-  draw(look, { ...poseAt({ ...showing, still: false, since: now, now }), ...cell.view }, size * 2);
+  const pose = cell.pose
+    ? cameraPoseAt(cell.pose, { still: true, now })
+    : poseAt({ ...showing, still: false, since: now, now });
+  draw(look, { ...pose, ...cell.view }, size * 2);
   return <img src={canvas.toDataURL()} width={size} height={size} alt="" />;
 }
 

@@ -10,6 +10,7 @@ import times from 'lodash/times.js';
  * @property {Feeling} feeling
  * @property {string} ground
  * @property {ReactionKind} [reaction] Caught a third of the way through.
+ * @property {string} [pose] One of the camera's, in 3D only.
  * @property {{ turn: number, tilt?: number, lift?: number }} [view] Seen from another side, in 3D only.
  *
  * @typedef {{ columns: number, size: number, cells: Cell[] }} Sheet
@@ -21,6 +22,7 @@ const TRAITS = ['morning', 'night', 'play', 'reader'];
 const FEELINGS = ['happy', 'calm', 'hungry', 'glum'];
 /** @type {ReactionKind[]} */
 const REACTIONS = ['pat', 'feed', 'decline', 'grow'];
+const POSES = ['idle', 'wave', 'heart', 'wink', 'cheer', 'bow'];
 const GROUNDS = ['#ffffff', '#0d0b14', '#ff4f9a', '#1e6bff'];
 const SEEDS = times(24, (index) => (index + 1) * 271828182845904);
 
@@ -70,6 +72,19 @@ export const SHEETS = {
         ...REACTIONS.map((reaction) => ({ ...mascot, feeling: FEELINGS[1], reaction })),
       ];
     }),
+  },
+  poses: {
+    columns: POSES.length,
+    size: 240,
+    cells: [0, 1, 2, 2, 3, 3].flatMap((growths, row) =>
+      POSES.map((pose) => ({
+        seed: SEEDS[row],
+        grownWith: mixedTraits(row, growths),
+        feeling: FEELINGS[0],
+        ground: ['#8f9bc4', ...GROUNDS][row % 5],
+        pose,
+      })),
+    ),
   },
   turnaround: {
     columns: VIEWS.length,

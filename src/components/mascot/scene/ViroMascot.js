@@ -7,7 +7,8 @@ import { GROUND } from '../../../utils/mascot/shape/staging';
 import { registerMaterials } from './viroMaterials';
 
 /** @import { Look } from '../../../utils/mascot/look' */
-/** @import { Geometry, Mesh } from '../../../utils/mascot/shape/mesh' */
+/** @import { Geometry, Mesh, Part } from '../../../utils/mascot/shape/mesh' */
+/** @import { Pose } from '../../../utils/mascot/shape/motion' */
 /** @import { Vector } from '../../../utils/mascot/shape/types' */
 /** @import { Showing } from '../types' */
 
@@ -53,43 +54,42 @@ const Limb = memo(
   },
 );
 
-/**
- * @param {Omit<Showing, 'size'> & { posing?: boolean }} props While posing for the camera it has a
- *   real shadow instead of its flat one, and doesn't blink.
- */
-export function ViroMascot({ look, feeling, reaction, still, posing }) {
-  const { parts, shadow } = useMemo(() => meshOf(look), [look]);
+/** @param {boolean} still Otherwise it renders again for each frame. */
+export function useClock(still) {
   const [clock, setClock] = useState({ since: 0, now: 0 });
-
   useEffect(() => {
     if (still) return undefined;
     const since = Date.now();
     const timer = setInterval(() => setClock({ since, now: Date.now() }), FRAME_MS);
     return () => clearInterval(timer);
   }, [still]);
+  return clock;
+}
 
-  const pose = poseAt({ feeling, still, reaction, ...clock });
-  if (posing) pose.eyes = 'open';
+/** @param {{ parts: Part[], pose: Pose }} props Give each stage its own `key`. */
+export function ViroCreature({ parts, pose }) {
   const [across, up] = stretchScale(pose.stretch);
+  return (
+    <ViroNode
+      position={[0, GROUND + pose.lift, 0]}
+      rotation={[(pose.nod ?? 0) * DEGREES, pose.turn * DEGREES, pose.tilt * DEGREES]}
+      scale={[across, up, across]}
+    >
+      {parts.map((part, index) => (
+        <Limb key={index} geometry={part.geometry} origin={part.origin} {...partPose(part, pose)} />
+      ))}
+    </ViroNode>
+  );
+}
 
+/** @param {Omit<Showing, 'size'>} props */
+export function ViroMascot({ look, feeling, reaction, still }) {
+  const { parts, shadow } = useMemo(() => meshOf(look), [look]);
+  const pose = poseAt({ feeling, still, reaction, ...useClock(still) });
   return (
     <>
-      {!posing && <Shape geometry={shadow} />}
-      <ViroNode
-        key={look.stage}
-        position={[0, GROUND + pose.lift, 0]}
-        rotation={[0, pose.turn * DEGREES, pose.tilt * DEGREES]}
-        scale={[across, up, across]}
-      >
-        {parts.map((part, index) => (
-          <Limb
-            key={index}
-            geometry={part.geometry}
-            origin={part.origin}
-            {...partPose(part, pose)}
-          />
-        ))}
-      </ViroNode>
+      <Shape geometry={shadow} />
+      <ViroCreature key={look.stage} parts={parts} pose={pose} />
     </>
   );
 }

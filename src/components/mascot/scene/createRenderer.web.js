@@ -4,8 +4,11 @@ import { mascotModel } from './mascotModel.web';
 /** @import { Look } from '../../../utils/mascot/look' */
 /** @import { Pose } from '../../../utils/mascot/shape/motion' */
 
-/** @param {HTMLCanvasElement | OffscreenCanvas} canvas Throws if it has no WebGL. */
-export function createRenderer(canvas) {
+/**
+ * @param {HTMLCanvasElement | OffscreenCanvas} canvas Throws if it has no WebGL.
+ * @param {(look: Look) => Parameters<typeof mascotModel>[1]} [extrasOf]
+ */
+export function createRenderer(canvas, extrasOf) {
   const renderer = new WebGLRenderer({
     canvas,
     alpha: true,
@@ -21,7 +24,7 @@ export function createRenderer(canvas) {
     const previous = shown;
     const key = JSON.stringify(look);
     if (shown?.key !== key) {
-      const model = mascotModel(look);
+      const model = mascotModel(look, extrasOf?.(look));
       shown = { key, model, scene: new Scene().add(model.shadow, model.creature) };
     }
     if (canvas.width !== pixels || canvas.height !== pixels)

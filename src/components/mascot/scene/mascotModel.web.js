@@ -13,7 +13,7 @@ import { stretchScale } from '../../../utils/mascot/shape/motion';
 import { GROUND, LIGHT } from '../../../utils/mascot/shape/staging';
 
 /** @import { Look } from '../../../utils/mascot/look' */
-/** @import { Geometry } from '../../../utils/mascot/shape/mesh' */
+/** @import { Geometry, Part } from '../../../utils/mascot/shape/mesh' */
 /** @import { Pose } from '../../../utils/mascot/shape/motion' */
 
 // Lit at the vertices, which is all that a software renderer can afford. Shade deepens a colour
@@ -63,9 +63,13 @@ function meshOf({ vertices, normals, submeshes }, look) {
   return new Mesh(geometry, materials);
 }
 
-/** @param {Look} look Its feet are at `GROUND`. */
-export function mascotModel(look) {
-  const { parts, shadow } = mascotMesh(look);
+/**
+ * @param {Look} look Its feet are at `GROUND`.
+ * @param {Part[]} [extras]
+ */
+export function mascotModel(look, extras = []) {
+  const { parts: own, shadow } = mascotMesh(look);
+  const parts = [...own, ...extras];
   const limbs = parts.map((part) => ({ part, mesh: meshOf(part.geometry, look) }));
   const shadowMesh = meshOf(shadow, look);
   const creature = new Group().add(...limbs.map(({ mesh }) => mesh));
@@ -73,12 +77,13 @@ export function mascotModel(look) {
 
   return {
     creature,
+    parts,
     shadow: shadowMesh,
     /** @param {Pose} pose */
     strike(pose) {
       const [across, up] = stretchScale(pose.stretch);
       creature.position.y = GROUND + pose.lift;
-      creature.rotation.set(0, pose.turn, pose.tilt);
+      creature.rotation.set(pose.nod ?? 0, pose.turn, pose.tilt);
       creature.scale.set(across, up, across);
       for (const { part, mesh } of limbs) {
         const { visible, angle } = partPose(part, pose);

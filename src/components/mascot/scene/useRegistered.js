@@ -14,15 +14,17 @@ export const wallOf = (colour) => [{ colour, lit: false, opacity: 1 }];
  * unpainted. There, this holds a look and a backdrop back until their materials exist.
  *
  * @param {Paint} paint
+ * @param {(look: Paint['look']) => import('../../../utils/mascot/shape/mesh').Part[]} [extrasOf]
  * @returns {Paint | null} What may be drawn now.
  */
-export function useRegistered({ look, backdrop }) {
+export function useRegistered({ look, backdrop }, extrasOf) {
   const [registered, setRegistered] = useState(/** @type {Paint | null} */ (null));
   const mustWait = Platform.OS === 'android';
 
   useEffect(() => {
     if (!mustWait) return;
-    const { parts, shadow } = meshOf(look);
+    const { parts: own, shadow } = meshOf(look);
+    const parts = [...own, ...(extrasOf?.(look) ?? [])];
     const submeshes = [shadow, ...parts.map(({ geometry }) => geometry)].flatMap(
       (geometry) => geometry.submeshes,
     );
@@ -33,7 +35,7 @@ export function useRegistered({ look, backdrop }) {
       () => setRegistered({ look, backdrop }),
       reportAs('mascot3d.paint'),
     );
-  }, [mustWait, look, backdrop]);
+  }, [mustWait, look, backdrop, extrasOf]);
 
   return mustWait ? registered : { look, backdrop };
 }

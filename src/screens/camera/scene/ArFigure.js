@@ -16,10 +16,10 @@ const SHADOW_AREA = 3;
 /**
  * The figure on its surface, with the light that casts its shadow there.
  *
- * @param {Pick<CameraSceneProps, 'placement' | 'onFigureShown' | 'onFigureFailed'>
+ * @param {Pick<CameraSceneProps, 'placement' | 'poseId' | 'onFigureShown' | 'onFigureHidden' | 'onFigureFailed'>
  *   & {figure: Figure, spot: import('./arSpot').Spot}} props
  */
-export function ArFigure({ figure, spot, placement, onFigureShown, onFigureFailed }) {
+export function ArFigure({ figure, spot, placement, poseId, ...reports }) {
   const { feet, degrees, height } = standOn(spot, placement);
   const direction = turned(spot.heading, SUNLIGHT);
   const span = SHADOW_AREA * height;
@@ -46,14 +46,21 @@ export function ArFigure({ figure, spot, placement, onFigureShown, onFigureFaile
           height={SHADOW_AREA}
         />
         {figure.kind === 'mascot' ? (
-          <ArMascot look={figure.look} still={figure.still} onShown={onFigureShown} />
+          <ArMascot
+            look={figure.look}
+            still={figure.still}
+            poseId={poseId}
+            onShown={reports.onFigureShown}
+          />
         ) : (
           <ArModel
             key={figure.uri}
             uri={figure.uri}
             still={figure.still}
-            onShown={onFigureShown}
-            onFailed={onFigureFailed}
+            poseId={poseId}
+            onShown={reports.onFigureShown}
+            onHidden={reports.onFigureHidden}
+            onFailed={reports.onFigureFailed}
           />
         )}
       </ViroNode>

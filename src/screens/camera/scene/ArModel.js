@@ -1,10 +1,11 @@
-import { Viro3DObject } from '@reactvision/react-viro/dist/components/Viro3DObject';
-import { memo, useCallback, useEffect, useMemo, useRef, useState } from 'react';
+import { memo, useCallback, useEffect, useRef, useState } from 'react';
 import { SceneError } from '../../../components/mascot/scene/SceneError';
 import { usePlatform } from '../../../hooks/usePlatform';
 import { reportError } from '../../../services/diagnostics/logs';
 import { isCompressed, needsOtherFiles } from '../../../utils/camera/gltf';
 import { fitModel } from '../../../utils/camera/placement';
+import { choosePose, clipNamesOf, posesOf } from '../../../utils/camera/poses';
+import { ArClip } from './ArClip';
 import { gltfBounds } from './gltfBounds';
 
 /** @import {ArSupport} from '../../../services/platform/camera/types' */
@@ -15,24 +16,30 @@ function inspect(gltf) {
   if (!fit) throw new SceneError('model-empty');
   if (needsOtherFiles(gltf)) throw new SceneError('model-in-parts');
   if (isCompressed(gltf)) throw new SceneError('model-compressed');
-  /** @type {{name?: string}[]} */
-  const clips = gltf.animations ?? [];
-  return { ...fit, idle: clips.find(({ name = '' }) => /idle/i.test(name))?.name };
+  const clipNames = clipNamesOf(gltf);
+  return { fit, clipNames, poses: posesOf(clipNames) };
 }
 
 /** A GLB file, one unit tall and standing on the origin. Give each file its own `key`. */
 export const ArModel = memo(
-  /** @param {{uri: string, still?: boolean, onShown: () => void, onFailed: () => void}} props */
-  function ArModel({ uri, still, onShown, onFailed }) {
+  /**
+   * @param {object} props
+   * @param {string} props.uri
+   * @param {boolean} [props.still]
+   * @param {string} props.poseId
+   * @param {(clipNames: unknown[]) => void} props.onShown
+   * @param {() => void} props.onHidden
+   * @param {() => void} props.onFailed
+   */
+  function ArModel({ uri, still, poseId, onShown, onHidden, onFailed }) {
     const { readModel } = /** @type {ArSupport} */ (usePlatform().sceneSupport);
     const [model, setModel] = useState(/** @type {ReturnType<typeof inspect> | null} */ (null));
-    const [outcome, setOutcome] = useState(/** @type {'shown' | 'failed' | null} */ (null));
-    const source = useMemo(() => ({ uri }), [uri]);
-    const reported = useRef(outcome);
+    const [hasFailed, setFailed] = useState(false);
+    const isReported = useRef(false);
 
     const fail = useCallback((/** @type {unknown} */ error) => {
       reportError('camera.figure', error);
-      setOutcome('failed');
+      setFailed(true);
     }, []);
 
     useEffect(() => {
@@ -40,25 +47,21 @@ export const ArModel = memo(
     }, [readModel, uri, fail]);
 
     useEffect(() => {
-      if (reported.current === outcome) return;
-      reported.current = outcome;
-      (outcome === 'shown' ? onShown : onFailed)();
-    }, [outcome, onShown, onFailed]);
+      if (!hasFailed || isReported.current) return;
+      isReported.current = true;
+      onFailed();
+    }, [hasFailed, onFailed]);
 
-    if (!model || outcome === 'failed') return null;
-    const { scale, offset, idle } = model;
+    if (!model || hasFailed) return null;
+    const { id, clip } = choosePose(model.poses, poseId);
     return (
-      <Viro3DObject
-        type="GLB"
-        source={source}
-        position={offset}
-        scale={[scale, scale, scale]}
-        animation={
-          idle && outcome === 'shown' && !still ? { name: idle, run: true, loop: true } : undefined
-        }
-        // On iOS a failed load also ends, just before its error.
-        onLoadEnd={() => setOutcome((known) => known ?? 'shown')}
-        onError={({ nativeEvent }) => fail(new SceneError('model-refused', `${nativeEvent.error}`))}
+      <ArClip
+        key={clip && !still ? 'looping' : `held ${id}`}
+        {...{ uri, clip, still }}
+        fit={model.fit}
+        onLoading={onHidden}
+        onShown={() => onShown(model.clipNames)}
+        onFailed={fail}
       />
     );
   },

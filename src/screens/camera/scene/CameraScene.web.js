@@ -11,7 +11,7 @@ import { useLiveVideo } from './useLiveVideo.web';
 const FILL = { position: 'absolute', inset: 0, width: '100%', height: '100%' };
 
 /** @param {import('./types').CameraSceneProps} props */
-export function CameraScene({ ref, figure, placement, size, ...props }) {
+export function CameraScene({ ref, figure, poseId, placement, size, ...props }) {
   const { video, mirrored } = useLiveVideo(props);
   const stage = useRef(/** @type {ReturnType<typeof createStage> | null} */ (null));
   const onShown = useEffectEvent(props.onFigureShown);
@@ -45,6 +45,7 @@ export function CameraScene({ ref, figure, placement, size, ...props }) {
   }, [video]);
 
   useEffect(() => stage.current?.arrange(placement, size), [placement, size]);
+  useEffect(() => stage.current?.strike(poseId), [poseId]);
 
   useEffect(() => {
     if (!figure || !stage.current) return;
@@ -53,7 +54,7 @@ export function CameraScene({ ref, figure, placement, size, ...props }) {
       .then((actor) => {
         if (!isWanted) return actor.dispose();
         stage.current?.show(actor);
-        onShown();
+        onShown(actor.clipNames);
       })
       .catch((error) => isWanted && onFailed(error));
     return () => {

@@ -11,13 +11,14 @@ import {
 } from 'three';
 import { SceneError } from '../../../components/mascot/scene/SceneError';
 import { pointOf, standardHeight } from '../../../utils/camera/framing';
+import { IDLE } from '../../../utils/camera/poses';
 import { FRAME_MS } from '../../../utils/mascot/shape/motion';
 import { LIGHT } from '../../../utils/mascot/shape/staging';
 import { disposeOf } from './figures.web';
 
 /** @import {Size} from '../../../utils/camera/framing' */
 /** @import {Placement} from '../../../utils/camera/placement' */
-/** @import {Actor} from './figures.web' */
+/** @import {Actor, Animate} from './figures.web' */
 
 const MAX_PIXEL_RATIO = 2;
 /** The figure is seen a little from above, so that the ground under it shows. */
@@ -55,6 +56,9 @@ export function createStage(canvas, onFailed) {
   const scene = new Scene().add(turntable, sun, new HemisphereLight(0xffffff, 0xcfc2dc, 2));
   /** @type {Actor | null} */
   let actor = null;
+  /** @type {Animate | null} */
+  let animate = null;
+  let poseId = IDLE;
   let pixels = { width: 1, height: 1 };
   let isStale = false;
   let isFrozen = false;
@@ -67,12 +71,19 @@ export function createStage(canvas, onFailed) {
     renderer.render(scene, camera);
   }
 
+  /** @param {string} id */
+  function strike(id) {
+    poseId = id;
+    animate = actor?.strike(id) ?? null;
+    isStale = true;
+  }
+
   /** @param {Actor | null} next */
   function show(next) {
     actor?.object.removeFromParent();
     actor?.dispose();
     actor = next;
-    isStale = true;
+    strike(poseId);
     if (!next) return;
     turntable.add(next.object);
     shadow.scale.set(next.footprint.width + 0.35, 1, next.footprint.depth + 0.45);
@@ -80,11 +91,11 @@ export function createStage(canvas, onFailed) {
   }
 
   renderer.setAnimationLoop((now) => {
-    const isDue = isStale || (actor?.animate && now - drawnAt >= FRAME_MS);
+    const isDue = isStale || (animate && now - drawnAt >= FRAME_MS);
     if (isFrozen || !isDue) return;
     [isStale, drawnAt] = [false, now];
     try {
-      actor?.animate?.(now);
+      animate?.(now);
       draw(pixels);
     } catch (error) {
       show(null);
@@ -94,6 +105,7 @@ export function createStage(canvas, onFailed) {
 
   return {
     show,
+    strike,
 
     /** @type {(placement: Placement, size: Size) => void} */
     arrange(placement, size) {

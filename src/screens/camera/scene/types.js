@@ -16,11 +16,13 @@
  * @typedef {object} CameraSceneProps The camera runs for exactly as long as the scene is mounted.
  * @property {React.Ref<SceneHandle>} ref
  * @property {Figure | null} figure
+ * @property {string} poseId A figure that lacks this pose is idle.
  * @property {Placement} placement
  * @property {{width: number, height: number}} size
  * @property {'back' | 'front'} facing
  * @property {(tracking: Tracking) => void} onTracking
- * @property {() => void} onFigureShown Called again for each new figure.
+ * @property {(clipNames: unknown[]) => void} onFigureShown Called again for each new figure.
+ * @property {() => void} onFigureHidden A phone loads a model again for some changes of pose.
  * @property {() => void} onFigureFailed The figure would not load. The scene has logged why.
  * @property {(fault: CameraFault) => void} onFault
  *

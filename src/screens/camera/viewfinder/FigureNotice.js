@@ -1,6 +1,5 @@
 import UserRound from 'lucide-react-native/icons/user-round';
 import { ScrollView, StyleSheet, View } from 'react-native';
-import { Penlight } from '../../../components/art/Penlight';
 import { Card } from '../../../components/basics/Card';
 import { ProgressBar } from '../../../components/basics/ProgressBar';
 import { Text } from '../../../components/basics/Text';
@@ -8,6 +7,7 @@ import { layout, space } from '../../../components/basics/tokens';
 import { Button } from '../../../components/controls/Button';
 import { Banner } from '../../../components/notices/Banner';
 import { ContentPending } from '../../../components/notices/ContentPending';
+import { Face } from '../../../components/talents/Face';
 import { useAnnouncement } from '../../../hooks/useAnnouncement';
 import { useLocale } from '../../../hooks/useLocale';
 
@@ -34,7 +34,7 @@ function Notice({ posing: { subject, name, failed, cause, percent, retry }, onUs
   return (
     <Card>
       <View style={layout.centre}>
-        <Penlight colour={subject.talent.colorHex} />
+        <Face talent={subject.talent} />
       </View>
       <View role={failed ? 'alert' : undefined} style={layout.tight}>
         <Text variant="strong" centred>

@@ -9,6 +9,7 @@ import { useCameraAccess } from '../access/useCameraAccess';
 import { ModeSwitch } from './ModeSwitch';
 import { ShutterRow } from './ShutterRow';
 import { SubjectBar } from './SubjectBar';
+import { useCountdown } from './useCountdown';
 import { useFigure } from './useFigure';
 import { useSceneControls } from './useSceneControls';
 import { Viewfinder } from './Viewfinder';
@@ -25,7 +26,7 @@ export function LiveCamera({ setup, onShot, ...exits }) {
   const posing = useFigure(setup);
   const scene = useSceneControls(Boolean(access.Scene), posing.figure, setup.setPlacement);
   const isShooting = useRef(false);
-  const { mode, facing, adjusting, choose } = setup;
+  const { mode, facing, adjusting, timed, choose } = setup;
   const flip = () => choose({ facing: facing === 'back' ? 'front' : 'back' });
 
   async function shoot() {
@@ -35,6 +36,14 @@ export function LiveCamera({ setup, onShot, ...exits }) {
     if (shot) onShot(shot, posing.subject?.talent);
     else isShooting.current = false;
   }
+
+  const canShoot = scene.isShown && scene.tracking !== 'starting';
+  const { talent, outfit } = posing.subject ?? {};
+  const countdown = useCountdown(
+    canShoot ? [mode, facing, talent?.id, outfit?.modelUrl].join() : null,
+    shoot,
+  );
+  const shutter = countdown.secondsLeft ? 'counting' : timed ? 'timed' : 'instant';
 
   function retry() {
     // The other camera may be the one at fault, and it can't be flipped from here.
@@ -70,16 +79,17 @@ export function LiveCamera({ setup, onShot, ...exits }) {
           {posing.subject && <SubjectBar subject={posing.subject} choose={choose} />}
           <ModeSwitch mode={mode} choose={choose} />
           <ShutterRow
-            canShoot={scene.isShown && scene.tracking !== 'starting'}
-            adjusting={adjusting}
-            onShoot={shoot}
+            {...{ canShoot, shutter, adjusting }}
+            onShoot={
+              { instant: shoot, timed: countdown.start, counting: countdown.cancel }[shutter]
+            }
             onAdjust={() => choose({ adjusting: !adjusting })}
             onRecent={exits.onRecent}
           />
         </>
       }
     >
-      <Viewfinder {...{ access, scene, posing, setup }} />
+      <Viewfinder {...{ access, scene, posing, setup, countdown }} />
     </Screen>
   );
 }

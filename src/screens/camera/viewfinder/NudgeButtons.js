@@ -10,11 +10,12 @@ import ZoomOut from 'lucide-react-native/icons/zoom-out';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../../components/basics/Icon';
-import { layout, radius, space } from '../../../components/basics/tokens';
+import { layout, space } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { useLocale } from '../../../hooks/useLocale';
 import { NUDGES } from '../../../utils/camera/gestures';
 import { LENS } from '../colours';
+import { glass } from './glass';
 
 /** @type {{nudge: keyof typeof NUDGES, icon: import('../../../components/basics/Icon').Glyph}[][]} */
 const RAILS = [
@@ -46,7 +47,7 @@ export const NudgeButtons = memo(
             repeats
             aria-label={t(`camera.nudge.${nudge}`)}
             onPress={() => onChange(NUDGES[nudge])}
-            style={[layout.centre, styles.button]}
+            style={[layout.centre, glass]}
           >
             <Icon glyph={icon} color={LENS.ink} />
           </Touchable>
@@ -69,10 +70,4 @@ const styles = StyleSheet.create({
   // A short window takes a second column, on the inner side.
   left: { left: space.sm, flexWrap: 'wrap', alignContent: 'flex-start' },
   right: { right: space.sm, flexWrap: 'wrap-reverse', alignContent: 'flex-start' },
-  button: {
-    borderRadius: radius.round,
-    borderWidth: 1,
-    borderColor: LENS.rim,
-    backgroundColor: LENS.glass,
-  },
 });

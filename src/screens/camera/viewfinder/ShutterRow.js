@@ -1,5 +1,7 @@
 import Images from 'lucide-react-native/icons/images';
 import Move from 'lucide-react-native/icons/move';
+import Timer from 'lucide-react-native/icons/timer';
+import X from 'lucide-react-native/icons/x';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Icon } from '../../../components/basics/Icon';
@@ -10,20 +12,27 @@ import { useFan } from '../../../hooks/useStore';
 import { useTheme } from '../../../hooks/useTheme';
 import { LENS } from '../colours';
 import { Thumbnail } from '../photos/Thumbnail';
+import { TIMER_SECONDS } from './useCountdown';
 
 /**
  * @param {object} props
  * @param {boolean} props.canShoot
+ * @param {'instant' | 'timed' | 'counting'} props.shutter
  * @param {boolean} props.adjusting
  * @param {() => void} props.onShoot
  * @param {() => void} props.onAdjust
  * @param {() => void} props.onRecent
  */
-export function ShutterRow({ canShoot, adjusting, onShoot, onAdjust, onRecent }) {
+export function ShutterRow({ canShoot, shutter, adjusting, onShoot, onAdjust, onRecent }) {
   const { t } = useLocale();
   const { onFill, fill, accent } = useTheme();
   const latest = useFan(({ photos }) => photos[photos.length - 1]);
   const side = [useCardStyle(), layout.centre, styles.side];
+  const { label, glyph } = {
+    instant: { label: t('camera.shoot'), glyph: null },
+    timed: { label: t('posing.timer.shoot', { seconds: TIMER_SECONDS }), glyph: Timer },
+    counting: { label: t('posing.timer.cancel'), glyph: X },
+  }[shutter];
   return (
     <View style={[layout.row, styles.row]}>
       <Touchable
@@ -34,12 +43,14 @@ export function ShutterRow({ canShoot, adjusting, onShoot, onAdjust, onRecent })
         {latest ? <Thumbnail photo={latest} /> : <Icon glyph={Images} size={24} color={accent} />}
       </Touchable>
       <Touchable
-        aria-label={t('camera.shoot')}
+        aria-label={label}
         disabled={!canShoot}
         onPress={onShoot}
         style={[styles.ring, { borderColor: onFill }, !canShoot && styles.waiting]}
       >
-        <View style={styles.disc} />
+        <View style={[layout.centre, styles.disc]}>
+          {glyph && <Icon glyph={glyph} size={28} color={LENS.dark} />}
+        </View>
       </Touchable>
       <Touchable
         aria-label={t('camera.adjust')}

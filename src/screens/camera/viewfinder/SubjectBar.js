@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { layout } from '../../../components/basics/tokens';
 import { Chip } from '../../../components/controls/Chip';
 import { OptionSheet } from '../../../components/overlays/OptionSheet';
+import { Face } from '../../../components/talents/Face';
 import { useLocale } from '../../../hooks/useLocale';
 import { originalIfAlike, outfitIdOf } from '../../../utils/camera/subject';
 
@@ -28,7 +29,14 @@ export function SubjectBar({ subject: { talents, talent, outfits, outfit }, choo
 
   return (
     <View style={layout.wrap}>
-      <Chip opens active icon={UserRound} label={talent.name} onPress={() => setOpen('talent')} />
+      <Chip
+        opens
+        active
+        icon={UserRound}
+        picture={<Face talent={talent} size={30} />}
+        label={talent.name}
+        onPress={() => setOpen('talent')}
+      />
 
       <Chip opens active icon={Shirt} label={nameOf(outfit)} onPress={() => setOpen('outfit')} />
 

@@ -6,9 +6,11 @@ import { useLocale } from '../../../hooks/useLocale';
 import { reportError } from '../../../services/diagnostics/logs';
 import { STARTING_PLACEMENT } from '../../../utils/camera/placement';
 import { LENS } from '../colours';
+import { Countdown } from './Countdown';
 import { FigureNotice } from './FigureNotice';
 import { Guidance } from './Guidance';
 import { NudgeButtons } from './NudgeButtons';
+import { PoseBar } from './PoseBar';
 import { TouchPad } from './TouchPad';
 
 /** The least height at which the whole hint clears the figure's head, in text of the usual size. */
@@ -21,8 +23,9 @@ const ROOM_FOR_SHORT_HINT = 130;
  * @param {ReturnType<typeof import('./useSceneControls').useSceneControls>} props.scene
  * @param {import('./useFigure').Posing} props.posing
  * @param {import('./useSetup').Setup} props.setup
+ * @param {ReturnType<typeof import('./useCountdown').useCountdown>} props.countdown
  */
-export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup }) {
+export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup, countdown }) {
   const { t } = useLocale();
   const [size, setSize] = useState({ width: 0, height: 0 });
   const { figure, name } = posing;
@@ -38,9 +41,11 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup })
   }
 
   function guidance() {
+    if (countdown.secondsLeft) return null;
     if (scene.trouble) return t(`camera.trouble.${scene.trouble}`);
     if (scene.tracking !== 'ready') return t(`camera.tracking.${scene.tracking}`);
-    if (!scene.isShown || placement !== STARTING_PLACEMENT || setup.adjusting) return null;
+    if (countdown.wasCancelled) return t('posing.timer.cancelled');
+    if (!scene.hasAppeared || placement !== STARTING_PLACEMENT || setup.adjusting) return null;
     if (size.height < ROOM_FOR_SHORT_HINT * textScale()) return null;
     // Larger text takes both taller lines and more of them.
     if (size.height < ROOM_FOR_HINT * textScale() ** 2) return t('camera.gesturesInShort');
@@ -61,8 +66,10 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup })
             {...{ figure, placement, size, onFault }}
             ref={scene.ref}
             facing={setup.facing}
+            poseId={setup.poseId}
             onTracking={scene.onTracking}
             onFigureShown={scene.onFigureShown}
+            onFigureHidden={scene.onFigureHidden}
             onFigureFailed={setup.mode === 'talent' ? posing.reject : onUnknownFault}
           />
         </SceneBoundary>
@@ -75,6 +82,10 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup })
             onChange={setPlacement}
           />
           {setup.adjusting && <NudgeButtons onChange={setPlacement} />}
+          {!setup.adjusting && !countdown.secondsLeft && (
+            <PoseBar poses={scene.poses} setup={setup} />
+          )}
+          <Countdown seconds={countdown.secondsLeft} room={size.height} />
           <Guidance text={guidance()} urgent={Boolean(scene.trouble)} />
         </>
       ) : (

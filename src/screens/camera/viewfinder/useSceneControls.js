@@ -1,10 +1,13 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { reportAs } from '../../../services/diagnostics/logs';
 import { moveTo } from '../../../utils/camera/placement';
+import { posesOf } from '../../../utils/camera/poses';
 
 /** @import {Figure, SceneHandle, Tracking} from '../scene/types' */
 
 /** @typedef {'noSurface' | 'notPlaced' | 'notTaken'} Trouble */
+
+/** @typedef {{key: string | null, poses: ReturnType<typeof posesOf>, isHidden?: boolean}} Shown */
 
 const TROUBLE_MS = 5000;
 
@@ -18,13 +21,13 @@ const TROUBLE_MS = 5000;
 export function useSceneControls(isRunning, figure, setPlacement) {
   const ref = useRef(/** @type {SceneHandle | null} */ (null));
   const [tracking, onTracking] = useState(/** @type {Tracking} */ ('starting'));
-  const [shownKey, setShownKey] = useState(/** @type {string | null} */ (null));
+  const [shown, setShown] = useState(/** @type {Shown | null} */ (null));
   const [trouble, setTrouble] = useState(/** @type {{code: Trouble} | null} */ (null));
   const key = figure && (figure.kind === 'model' ? figure.uri : figure.kind);
 
-  if (!isRunning && (tracking !== 'starting' || shownKey)) {
+  if (!isRunning && (tracking !== 'starting' || shown)) {
     onTracking('starting');
-    setShownKey(null);
+    setShown(null);
   }
 
   useEffect(() => {
@@ -33,12 +36,20 @@ export function useSceneControls(isRunning, figure, setPlacement) {
     return () => clearTimeout(timer);
   }, [trouble]);
 
+  const current = key !== null && key === shown?.key ? shown : null;
   return {
     ref,
     tracking,
     onTracking,
-    onFigureShown: useCallback(() => setShownKey(key), [key]),
-    isShown: key !== null && key === shownKey,
+    onFigureShown: useCallback(
+      (/** @type {unknown[]} */ clipNames) => setShown({ key, poses: posesOf(clipNames) }),
+      [key],
+    ),
+    onFigureHidden: useCallback(() => setShown((old) => old && { ...old, isHidden: true }), []),
+    /** It stays true while a phone loads the same figure for another pose. */
+    hasAppeared: current !== null,
+    isShown: current !== null && !current.isHidden,
+    poses: current?.poses ?? [],
     trouble: trouble?.code,
 
     /** @param {import('../../../utils/camera/framing').Point} point */

@@ -21,6 +21,7 @@ import { ballSurfaces, markSurface, puffSurfaces } from './surfaces';
  * @property {Joint} [joint]
  * @property {Eyes} [eyes] It shows only in poses with these eyes.
  * @property {Mouth} [mouth] It shows only in poses with this mouth.
+ * @property {string} [pose] It shows only in the pose of this name.
  *
  * @typedef {{ parts: Part[], shadow: Geometry }} Mesh
  */
@@ -71,7 +72,7 @@ function geometryOf(surfaces, origin) {
 }
 
 /** @type {(surfaces: Surface[], joint?: Joint) => Part} */
-function partOf(surfaces, joint) {
+export function partOf(surfaces, joint) {
   const { x, y } = joint ?? { x: 0, y: GROUND };
   return { geometry: geometryOf(surfaces, [x, y, 0]), origin: [x, y - GROUND, 0], joint };
 }
@@ -130,8 +131,19 @@ export function mascotMesh(look) {
   };
 }
 
+/** @type {(joint: Joint, pose: Pose) => number} An arm that is folded inwards has further to go. */
+function raiseOf({ name, side, x }, { raised }) {
+  const isRaised = name === 'arms' && (raised === 'both' || (raised === 'one' && x > 0));
+  return isRaised ? (side * x < 0 ? 2.6 : 0.65) : 0;
+}
+
 /** @type {(part: Part, pose: Pose) => { visible: boolean, angle: number }} */
-export const partPose = ({ joint, eyes, mouth }, pose) => ({
-  visible: (!eyes || eyes === pose.eyes) && (!mouth || mouth === pose.mouth),
-  angle: joint ? pose[joint.name] * joint.side : 0,
-});
+export function partPose({ joint, eyes, mouth, pose: name }, pose) {
+  return {
+    visible:
+      (!eyes || eyes === pose.eyes) &&
+      (!mouth || mouth === pose.mouth) &&
+      (!name || name === pose.name),
+    angle: joint ? (pose[joint.name] + raiseOf(joint, pose)) * joint.side : 0,
+  };
+}

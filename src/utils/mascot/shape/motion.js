@@ -4,7 +4,8 @@
 /**
  * @typedef {Record<Joint['name'] | 'lift' | 'stretch' | 'tilt' | 'turn', number>} Movement
  *   `stretch` is the share of height gained; `tilt` and `turn` are about the feet.
- * @typedef {Movement & { eyes: Eyes, mouth: Mouth }} Pose
+ * @typedef {Movement & { eyes: Eyes, mouth: Mouth, name?: string, nod?: number, raised?: 'one' | 'both' }} Pose
+ *   Only the camera's poses have a name, lean forward or have `raised` arms.
  */
 
 const { PI, abs, sin } = Math;

@@ -39,7 +39,7 @@
  * @property {Mark[]} marks
  * @property {Mark[]} backMarks Those that the flat drawing leaves out.
  *
- * @typedef {'open' | 'pleading' | 'downcast' | 'shut' | 'smiling'} Eyes
+ * @typedef {'open' | 'pleading' | 'downcast' | 'shut' | 'smiling' | 'winking'} Eyes
  * @typedef {'resting' | 'laughing' | 'drooling' | 'frowning'} Mouth
  * @typedef {'pat' | 'feed' | 'decline' | 'grow'} ReactionKind
  */

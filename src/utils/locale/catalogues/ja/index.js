@@ -17,6 +17,7 @@ import menu from './menu.json';
 import music from './music.json';
 import nextUp from './nextUp.json';
 import onboarding from './onboarding.json';
+import posing from './posing.json';
 import puzzle from './puzzle.json';
 import reminders from './reminders.json';
 import saving from './saving.json';
@@ -46,6 +47,7 @@ export default {
   music,
   nextUp,
   onboarding,
+  posing,
   puzzle,
   reminders,
   saving,
