@@ -7,7 +7,12 @@ declare namespace ReactNavigation {
     tickets: undefined;
     fortune: undefined;
     stories: undefined;
-    story: { id: string; filter?: import('../src/utils/stories/list').StoryFilter };
+    story: {
+      id: string;
+      filter?: import('../src/utils/stories/list').StoryFilter;
+      isAtEnd?: boolean;
+      wantsOriginal?: boolean;
+    };
     puzzle: undefined;
     music: undefined;
     song: { id: string };

@@ -84,11 +84,11 @@ const Canvas = ({ fit, children }) => (
   </View>
 );
 
-/** @param {{colours: string[], seed: string}} props */
-export const Cover = ({ colours, seed }) => (
+/** @param {{colours: string[], seed: string, hasPenlights: boolean}} props */
+export const Cover = ({ colours, seed, hasPenlights }) => (
   <Canvas fit="slice">
     <Glows colours={colours} seed={seed} count={3} scale={1} />
-    <Penlights colours={colours} />
+    {hasPenlights && <Penlights colours={colours} />}
   </Canvas>
 );
 

@@ -1,51 +1,49 @@
 import { memo } from 'react';
 import { Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { Text } from '../../components/basics/Text';
-import { borderOf, radius, space, type } from '../../components/basics/tokens';
-import { useLocale } from '../../hooks/useLocale';
+import { TARGET, borderOf, radius, space, type } from '../../components/basics/tokens';
 import { useTheme } from '../../hooks/useTheme';
-import { textOn } from '../../utils/colour';
+import { NamePlate } from './NamePlate';
 
-/** @param {{speaker: import('../../utils/stories/script').Speaker}} props */
-function NamePlate({ speaker: { name, colorHex } }) {
-  const { well, text, card } = useTheme();
-  return (
-    <View style={[styles.plate, borderOf(card), { backgroundColor: colorHex ?? well }]}>
-      <Text
-        variant="strong"
-        numberOfLines={2}
-        style={{ color: colorHex ? textOn(colorHex) : text }}
-      >
-        {name}
-      </Text>
-    </View>
-  );
-}
+/** The share of the stage that is kept for the words. */
+export const DIALOGUE_ROOM = '36%';
+/** How far a name plate rises above its box. */
+export const PLATE_ROOM = TARGET / 2;
 
 export const Dialogue = memo(
   /**
-   * One page's words. The box grows over the picture for a long page, and then scrolls.
+   * One page's words, in a box of their size. Every page's begin at the same height, until a long
+   * one grows over the picture, and then scrolls.
    *
-   * @param {{line: import('../../utils/stories/script').Line, inView: boolean, isEnd: boolean}} props
+   * @param {{line: import('../../utils/stories/script').Line, inView: boolean, ending?: string}} props
+   *   The last page has an `ending`.
    */
-  function Dialogue({ line: { speaker, text }, inView, isEnd }) {
-    const { t } = useLocale();
-    const { card, hairline } = useTheme();
-    if (!text && !isEnd) return null;
+  function Dialogue({ line: { speaker, text }, inView, ending }) {
+    const { card, hairline, shadow } = useTheme();
+    if (!text && !ending) return null;
+    const named = text ? speaker : undefined;
     return (
-      <View style={[styles.page, !speaker && styles.noPlate, !text && styles.wordless]}>
-        {speaker && text && <NamePlate speaker={speaker} />}
-        <View style={[styles.box, borderOf(hairline), { backgroundColor: card }]}>
+      <View style={[styles.page, !named && styles.noPlate]}>
+        {named && <NamePlate speaker={named} inView={inView} />}
+        <View
+          testID="text-box"
+          style={[
+            styles.box,
+            borderOf(hairline),
+            { backgroundColor: card, boxShadow: `0 4px 14px ${shadow}` },
+          ]}
+        >
           <ScrollView
             tabIndex={inView ? 0 : -1}
             persistentScrollbar
+            alwaysBounceVertical={false}
             style={styles.scroller}
-            contentContainerStyle={[styles.words, !speaker && styles.narration]}
+            contentContainerStyle={[styles.words, !named && styles.narration]}
           >
             {text && <Text style={styles.line}>{text}</Text>}
-            {isEnd && (
+            {ending && (
               <Text variant="label" tone="accent" style={styles.end}>
-                {t('stories.end')}
+                {ending}
               </Text>
             )}
           </ScrollView>
@@ -58,32 +56,23 @@ export const Dialogue = memo(
 const styles = StyleSheet.create({
   page: {
     position: 'absolute',
-    left: space.sm,
-    right: space.sm,
-    bottom: space.sm,
-    minHeight: '27%',
+    left: space.lg,
+    right: space.lg,
+    bottom: 0,
+    minHeight: DIALOGUE_ROOM,
     maxHeight: '78%',
+    paddingBottom: space.md,
   },
-  // Keeps the box as tall as one under a name plate.
-  noPlate: { paddingTop: space.lg + 2 },
-  wordless: { minHeight: 0 },
-  plate: {
-    zIndex: 1,
-    alignSelf: 'flex-start',
-    maxWidth: '92%',
-    marginLeft: space.md,
-    marginBottom: -space.lg,
-    paddingVertical: space.xs,
-    paddingHorizontal: space.lg,
-    borderRadius: radius.md,
-    borderWidth: 2,
+  noPlate: { paddingTop: PLATE_ROOM },
+  box: { flexShrink: 1, borderRadius: radius.md, borderWidth: 1, overflow: 'hidden' },
+  scroller: {
+    flexGrow: 0,
+    // A browser would keep a sideways touch on a scroller for itself.
+    .../** @type {object} */ (Platform.select({ web: { touchAction: 'pan-y' }, default: {} })),
   },
-  box: { flexGrow: 1, flexShrink: 1, borderRadius: radius.md, borderWidth: 1, overflow: 'hidden' },
-  // A browser would keep a sideways touch on a scroller for itself.
-  scroller: /** @type {object} */ (Platform.select({ web: { touchAction: 'pan-y' }, default: {} })),
-  words: { flexGrow: 1, gap: space.sm, padding: space.lg, paddingTop: space.xl },
+  words: { gap: space.sm, padding: space.lg, paddingTop: space.xl },
   narration: { paddingTop: space.lg },
   // Only a heading's size: its breaks between phrases would leave Japanese prose ragged.
   line: { fontSize: type.heading.fontSize, lineHeight: type.heading.lineHeight },
-  end: { alignSelf: 'flex-end', marginTop: 'auto' },
+  end: { textAlign: 'right' },
 });

@@ -4,23 +4,21 @@ import { memo, useEffect, useRef } from 'react';
 import { ActivityIndicator, Image, StyleSheet, View } from 'react-native';
 import { Icon } from '../../components/basics/Icon';
 import { Text } from '../../components/basics/Text';
-import { layout, radius, space } from '../../components/basics/tokens';
-import { useAsset } from '../../hooks/useAsset';
+import { TARGET, layout, radius, space } from '../../components/basics/tokens';
 import { useLocale } from '../../hooks/useLocale';
+import { usePicture } from '../../hooks/usePicture';
 import { useTheme } from '../../hooks/useTheme';
-import { PICTURE } from '../../services/assets/kinds';
-import { reportError } from '../../services/diagnostics/logs';
 
 export const Picture = memo(
   /**
-   * Shown whole, whatever its shape, over a blurred copy that fills the stage.
+   * Fills the stage, or is shown `whole`.
    *
-   * @param {{reference: string, shown: boolean}} props
+   * @param {{reference: string, shown: boolean, whole: boolean}} props
    */
-  function Picture({ reference, shown }) {
+  function Picture({ reference, shown, whole }) {
     const { t } = useLocale();
-    const { card, muted, scrim } = useTheme();
-    const { uri, failed, cause, retry, reject } = useAsset(reference, PICTURE);
+    const { card, muted } = useTheme();
+    const { uri, failed, cause, retry, onError } = usePicture(reference);
 
     // One that failed while it was fetched ahead gets another try when its page comes.
     const wasShown = useRef(shown);
@@ -36,21 +34,13 @@ export const Picture = memo(
           aria-hidden
           style={[layout.decoration, !shown && styles.waiting]}
         >
-          <Image source={{ uri }} blurRadius={18} fadeDuration={0} style={styles.blurred} />
-          <View style={[layout.decoration, styles.dimmer, { backgroundColor: scrim }]} />
           <Image
             source={{ uri }}
-            resizeMode="contain"
+            resizeMode={whole ? 'contain' : 'cover'}
             resizeMethod="resize"
             fadeDuration={0}
-            onError={({ nativeEvent }) => {
-              const error = new Error('The picture would not decode.', {
-                cause: nativeEvent.error,
-              });
-              reportError('story.picture', Object.assign(error, { code: 'undecodable' }));
-              reject();
-            }}
-            style={aboveDialogue}
+            onError={onError}
+            style={layout.fill}
           />
         </View>
       );
@@ -72,23 +62,19 @@ export const Picture = memo(
 );
 
 const styles = StyleSheet.create({
-  aboveDialogue: { position: 'absolute', top: 0, left: 0, width: '100%', height: '74%' },
   waiting: { opacity: 0 },
-  // Oversized, because a blur fades out at its edges.
-  blurred: { position: 'absolute', top: '-10%', left: '-10%', width: '120%', height: '120%' },
-  dimmer: { opacity: 0.45 },
   notice: {
     flexDirection: 'row',
     alignItems: 'center',
     alignSelf: 'center',
     gap: space.sm,
     maxWidth: '90%',
-    marginTop: space.md,
+    // Under the stage's buttons, and over its cast.
+    zIndex: 3,
+    marginTop: TARGET + space.lg,
     paddingVertical: space.sm,
     paddingHorizontal: space.md,
     borderRadius: radius.md,
   },
   words: { flexShrink: 1 },
 });
-
-export const { aboveDialogue } = styles;

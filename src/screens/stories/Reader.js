@@ -1,7 +1,7 @@
 import clamp from 'lodash/clamp';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Text } from '../../components/basics/Text';
@@ -14,32 +14,41 @@ import { usePlatform } from '../../hooks/usePlatform';
 import { useAppDispatch } from '../../hooks/useStore';
 import { fanActions } from '../../services/store/fanSlice';
 import { filterStories, nextUnread, publishedStories } from '../../utils/stories/list';
+import { nextEpisode } from '../../utils/stories/series';
 import { OriginalSwitch } from './OriginalSwitch';
 import { PageProgress } from './PageProgress';
 import { Stage } from './Stage';
+import { usePlace } from './usePlace';
 import { useTelling } from './useTelling';
+
+/** @typedef {ReactNavigation.RootParamList['story']} Visit */
 
 /**
  * @param {{
  *   story: import('../../utils/stories/story').ListedStory,
  *   pages: import('../../utils/stories/story').Page[],
  *   library: ReturnType<typeof import('./useLibrary').useLibrary>,
- *   filter?: import('../../utils/stories/list').StoryFilter,
- *   onOpen: (id: string) => void,
- *   onClose: () => void,
- * }} props `filter` is the list's, which Next story keeps to.
+ *   visit: Visit,
+ *   onVisit: (changes: Partial<Visit>) => void,
+ *   exit: {label: string, onPress: () => void},
+ * }} props The `visit` is kept in the history, so it is as it was after a talent's page. Its
+ *   `filter` is the list's, which Next story keeps to.
  */
-export function Reader({ story, pages, library, filter, onOpen, onClose }) {
-  const { t } = useLocale();
+export function Reader({ story, pages, library, visit, onVisit, exit }) {
+  const { t, inLanguage } = useLocale();
   const dispatch = useAppDispatch();
   const { onArrowKeys } = usePlatform();
   const { bottom } = useSafeAreaInsets();
   const { stories, roster, talentsById, today, readIds } = library;
-  const { title, cast, script, original } = useTelling(story, pages, talentsById);
-  const [wanted, setWanted] = useState(0);
+  const { filter, isAtEnd = false, wantsOriginal } = visit;
+  const { title, cast, script, isTranslated, isOriginal } = useTelling(
+    story,
+    pages,
+    talentsById,
+    wantsOriginal,
+  );
+  const [index, setWanted] = usePlace(story.id, script.length, isAtEnd);
   const last = script.length - 1;
-  // A sync may shorten the story while it is open.
-  const index = Math.min(wanted, last);
   const isEnd = index === last;
   const { speaker, text = t('stories.picture.wordless') } = script[index];
 
@@ -49,19 +58,31 @@ export function Reader({ story, pages, library, filter, onOpen, onClose }) {
     if (isEnd) dispatch(fanActions.storyFinished({ storyId: story.id, now: Date.now() }));
   }, [dispatch, isEnd, story.id]);
 
+  // The last page is no saved place, but Back must return to it.
+  useEffect(() => {
+    if (isEnd !== isAtEnd) onVisit({ isAtEnd: isEnd });
+  }, [isEnd, isAtEnd, onVisit]);
+
   useEffect(
     () => onArrowKeys((step) => setWanted((page) => clamp(Math.min(page, last) + step, 0, last))),
-    [onArrowKeys, last],
+    [onArrowKeys, last, setWanted],
   );
 
+  const published = useMemo(() => publishedStories(stories ?? [], today), [stories, today]);
+  const sequel = useMemo(() => nextEpisode(published, story), [published, story]);
   const next = useMemo(() => {
-    if (!isEnd || !stories || !roster) return undefined;
-    const listed = filterStories(publishedStories(stories, today), roster, filter ?? {});
-    return nextUnread(listed, story.id, readIds);
-  }, [isEnd, stories, roster, filter, today, story.id, readIds]);
+    if (sequel || !isEnd || !roster) return sequel;
+    return nextUnread(filterStories(published, roster, filter ?? {}), story.id, readIds);
+  }, [sequel, isEnd, published, roster, filter, story.id, readIds]);
+  const ending = sequel
+    ? t('stories.series.upNext', { title: inLanguage(sequel).title })
+    : t('stories.end');
   const wayOn = next
-    ? { label: t('stories.nextStory'), onPress: () => onOpen(next.id) }
-    : { label: t('stories.allStories'), onPress: onClose };
+    ? {
+        label: t(sequel ? 'stories.series.next' : 'stories.nextStory'),
+        onPress: () => onVisit({ id: next.id, isAtEnd: false, wantsOriginal: false }),
+      }
+    : exit;
   const forward = isEnd
     ? wayOn
     : { label: t('stories.nextPage'), onPress: () => setWanted(index + 1) };
@@ -74,7 +95,7 @@ export function Reader({ story, pages, library, filter, onOpen, onClose }) {
           icon={ArrowLeft}
           iconOnly
           look="raised"
-          onPress={onClose}
+          onPress={exit.onPress}
         />
         <View style={[layout.rest, layout.tight]}>
           <Text
@@ -89,8 +110,8 @@ export function Reader({ story, pages, library, filter, onOpen, onClose }) {
           <PageProgress page={index + 1} count={script.length} />
         </View>
       </View>
-      <Stage seed={story.id} cast={cast} script={script} index={index} onIndex={setWanted} />
-      <View style={[layout.row, layout.gutter, styles.bar, { marginBottom: bottom }]}>
+      <Stage id={story.id} {...{ cast, script, ending, index }} onIndex={setWanted} />
+      <View style={[layout.row, layout.gutter, { marginBottom: bottom + space.md }]}>
         <Button
           label={t('stories.previousPage')}
           icon={ChevronLeft}
@@ -103,7 +124,9 @@ export function Reader({ story, pages, library, filter, onOpen, onClose }) {
         <View style={layout.rest}>
           <Button look="raised" repeats={index + 1 < last} {...forward} />
         </View>
-        {original && <OriginalSwitch {...original} />}
+        {isTranslated && (
+          <OriginalSwitch isOn={isOriginal} onChange={(isOn) => onVisit({ wantsOriginal: isOn })} />
+        )}
       </View>
     </Screen>
   );

@@ -1,12 +1,15 @@
-import { useMemo, useState } from 'react';
+import Eye from 'lucide-react-native/icons/eye';
+import EyeOff from 'lucide-react-native/icons/eye-off';
+import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Later } from '../../components/basics/Later';
-import { borderOf, layout, radius, space } from '../../components/basics/tokens';
+import { layout, space } from '../../components/basics/tokens';
 import { lazy, useLazy } from '../../hooks/useLazy';
-import { useTheme } from '../../hooks/useTheme';
-import { CastLights, HallLights, coloursOf, hallColour } from './CastArt';
+import { useLocale } from '../../hooks/useLocale';
 import { Dialogue } from './Dialogue';
-import { Picture, aboveDialogue } from './Picture';
+import { DownloadButton } from './DownloadButton';
+import { Scene } from './Scene';
+import { StageButton } from './StageButton';
 
 /** The motion libraries are the app's heaviest, so the first page doesn't wait for them. */
 const swiper = lazy(() => import('../../components/controls/Swiper'));
@@ -14,18 +17,25 @@ const swiper = lazy(() => import('../../components/controls/Swiper'));
 /**
  * @typedef {object} Pages
  * @property {import('../../utils/stories/script').Line[]} script
+ * @property {string} ending
  * @property {number} index
  * @property {(index: number) => void} onIndex
  */
 
-/** @param {Pages} props */
-function SwipedPages({ script, index, onIndex }) {
+/** @param {Pages & {hiddenPage?: number}} props */
+function SwipedPages({ script, ending, index, onIndex, hiddenPage }) {
   const [size, setSize] = useState(/** @type {{width: number, height: number} | null} */ (null));
   const { Swiper } = useLazy(swiper) ?? {};
   /** @param {{index: number}} page */
   const renderPage = ({ index: page }) => (
     <View style={layout.fill}>
-      <Dialogue line={script[page]} inView={page === index} isEnd={page === script.length - 1} />
+      {page !== hiddenPage && (
+        <Dialogue
+          line={script[page]}
+          inView={page === index}
+          ending={page === script.length - 1 ? ending : undefined}
+        />
+      )}
     </View>
   );
   return (
@@ -53,43 +63,40 @@ function SwipedPages({ script, index, onIndex }) {
 }
 
 /**
- * The scene stays still while the dialogue is swiped across it. Without a picture it is the cast's
- * penlights, with the speaker's held up.
+ * The scene stays still while the dialogue is swiped across it. Hidden text comes back at the next
+ * turn, so that no page is missed.
  *
- * @param {Pages & {seed: string, cast: import('../../utils/roster').Talent[]}} props
+ * @param {Pages & {id: string, cast: import('../../utils/roster').Talent[]}} props
  */
-export function Stage({ seed, cast, ...pages }) {
-  const { script, index } = pages;
-  const { fill, hairline } = useTheme();
-  const { speaker, picture } = script[index];
-  const colours = useMemo(() => coloursOf(cast, fill), [cast, fill]);
-  const place = cast.findIndex(({ id }) => id === speaker?.id);
-  // Mounting the neighbours' pictures fetches and decodes them ahead of the turn.
-  const nearby = new Set(
-    script.slice(Math.max(0, index - 1), index + 2).flatMap((line) => line.picture ?? []),
-  );
+export function Stage({ id, cast, ...pages }) {
+  const { script, index, onIndex } = pages;
+  const { t } = useLocale();
+  const [hiddenPage, setHiddenPage] = useState(/** @type {number | undefined} */ (undefined));
+  const isHidden = hiddenPage === index;
+  if (hiddenPage !== undefined && !isHidden) setHiddenPage(undefined);
+  const hasText = Boolean(script[index].text);
   return (
-    <View style={[styles.stage, borderOf(hairline), { backgroundColor: hallColour(colours) }]}>
-      <Later>
-        <HallLights colours={colours} seed={seed} />
-        <View style={aboveDialogue}>
-          <CastLights colours={colours} raised={place < colours.length ? place : -1} />
-        </View>
-      </Later>
-      {[...nearby].map((reference) => (
-        <Picture key={reference} reference={reference} shown={reference === picture} />
-      ))}
-      <SwipedPages {...pages} />
+    <View style={layout.fill}>
+      <Scene seed={id} {...{ cast, script, index }} isBare={isHidden || !hasText} />
+      <SwipedPages {...pages} hiddenPage={hiddenPage} />
+      <View style={styles.buttons}>
+        {index > 0 && (
+          <StageButton label={t('stories.restart')} icon={RotateCcw} onPress={() => onIndex(0)} />
+        )}
+        <DownloadButton id={id} script={script} />
+        {hasText && (
+          <StageButton
+            label={t('stories.hideText')}
+            icon={isHidden ? EyeOff : Eye}
+            isOn={isHidden}
+            onPress={() => setHiddenPage(isHidden ? undefined : index)}
+          />
+        )}
+      </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  stage: {
-    flex: 1,
-    marginHorizontal: space.sm,
-    borderRadius: radius.lg,
-    borderWidth: 1,
-    overflow: 'hidden',
-  },
+  buttons: { position: 'absolute', top: space.sm, right: space.lg, flexDirection: 'row' },
 });

@@ -1,110 +1,135 @@
 import { useNavigation } from '@react-navigation/native';
-import BookOpen from 'lucide-react-native/icons/book-open';
 import SearchX from 'lucide-react-native/icons/search-x';
 import Sparkles from 'lucide-react-native/icons/sparkles';
-import { memo, useCallback, useMemo, useState } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { memo, useCallback, useMemo } from 'react';
+import { FlatList, Keyboard, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { Text } from '../../components/basics/Text';
 import { layout, space } from '../../components/basics/tokens';
 import { Chip } from '../../components/controls/Chip';
-import { ContentPending } from '../../components/notices/ContentPending';
 import { EmptyState } from '../../components/notices/EmptyState';
 import { CastFilter } from '../../components/talents/CastFilter';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useLocale } from '../../hooks/useLocale';
 import { useNewStoryIds } from '../../hooks/useNewStoryIds';
-import { filterStories, publishedStories } from '../../utils/stories/list';
+import { useFan } from '../../hooks/useStore';
+import { openingPage } from '../../utils/stories/story';
+import { SeriesFilter } from './SeriesFilter';
 import { StoryRow } from './StoryRow';
 import { useLibrary, useShelfLoader } from './useLibrary';
+import { useListing } from './useListing';
 
-/** @type {import('../../utils/stories/list').StoryFilter} */
-const NO_FILTER = {};
-
-/** Memoised, since it stays mounted under an open story. */
-export const StoryList = memo(function StoryList() {
-  const { t } = useLocale();
-  const navigation = useNavigation();
-  const { bottom } = useSafeAreaInsets();
-  const { stories, roster, today, talentsById, readIds } = useLibrary();
-  const newIds = useNewStoryIds();
-  const [filter, setFilter] = useState(NO_FILTER);
-  const { originalsOnly = false } = filter;
-
-  const published = useMemo(() => stories && publishedStories(stories, today), [stories, today]);
-  const shown = useMemo(
-    () => roster && published && filterStories(published, roster, filter),
-    [published, roster, filter],
-  );
-  const candidates = useMemo(
-    () => (originalsOnly ? published?.filter(({ original }) => original) : published) ?? [],
-    [published, originalsOnly],
-  );
-  const prepare = useShelfLoader();
-  const open = useCallback(
-    (/** @type {string} */ id) => navigation.navigate('story', { id, filter }),
-    [navigation, filter],
-  );
-
-  if (!roster || !published?.length) {
-    return (
-      <View style={layout.gutter}>
-        {published?.length === 0 ? (
-          <EmptyState
-            icon={BookOpen}
-            title={t('stories.none.title')}
-            message={t('stories.none.message')}
-          />
-        ) : (
-          <ContentPending what="stories" />
-        )}
-      </View>
+/** Memoised, so that typing draws nothing here until the results change. */
+export const StoryList = memo(
+  /**
+   * @param {{
+   *   published: import('../../utils/stories/story').ListedStory[],
+   *   roster: import('../../utils/roster').Roster,
+   *   downloads: ReturnType<typeof import('./useDownloads').useDownloads>,
+   *   query: string,
+   *   inUse: boolean,
+   *   onClearSearch: () => void,
+   * }} props
+   */
+  function StoryList({ published, roster, downloads, onClearSearch, ...field }) {
+    const { t } = useLocale();
+    const navigation = useNavigation();
+    const { bottom } = useSafeAreaInsets();
+    const { talentsById, readIds } = useLibrary();
+    const newIds = useNewStoryIds();
+    const saved = useFan((fan) => fan.storyPlaces);
+    const places = useMemo(
+      () => new Map(saved.map(({ storyId, page }) => [storyId, page])),
+      [saved],
     );
-  }
+    const { filter, setFilter, series, episodes, query, isNear, candidates, shown } = useListing(
+      published,
+      roster,
+      field,
+    );
+    const { originalsOnly = false } = filter;
+    const count = shown.length;
+    const outcome = isNear && count > 0 ? t('stories.nearMisses') : t('stories.count', { count });
+    useAnnouncement(query ? outcome : null);
 
-  return (
-    <FlatList
-      data={shown}
-      keyExtractor={({ id }) => id}
-      // A tall phone's worth, since the next batch waits for a layout and a timer.
-      initialNumToRender={7}
-      maxToRenderPerBatch={4}
-      windowSize={3}
-      contentContainerStyle={[layout.gutter, { paddingBottom: bottom + space.lg }]}
-      ListHeaderComponent={
-        <View style={[layout.wrap, styles.filters]}>
-          <CastFilter
-            roster={roster}
-            items={candidates}
-            value={filter}
-            onChange={(choice) => setFilter({ ...choice, originalsOnly })}
-          />
-          <Chip
-            icon={Sparkles}
-            label={t('stories.appOriginals')}
-            active={originalsOnly}
-            onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
-          />
-        </View>
-      }
-      ListEmptyComponent={
-        <EmptyState
-          icon={SearchX}
-          title={t('stories.noMatch.title')}
-          message={t('stories.noMatch.message')}
-          action={{ label: t('stories.clearFilters'), onPress: () => setFilter(NO_FILTER) }}
-        />
-      }
-      renderItem={({ item }) => (
-        <StoryRow
-          story={item}
-          talentsById={talentsById}
-          isRead={readIds.has(item.id)}
-          isNew={newIds.has(item.id)}
-          onTouch={prepare}
-          onOpen={open}
-        />
-      )}
-    />
-  );
-});
+    const prepare = useShelfLoader();
+    const open = useCallback(
+      (/** @type {string} */ id) => {
+        Keyboard.dismiss();
+        navigation.navigate('story', { id, filter });
+      },
+      [navigation, filter],
+    );
+    function showAll() {
+      setFilter({});
+      onClearSearch();
+    }
 
-const styles = StyleSheet.create({ filters: { marginBottom: space.md } });
+    return (
+      <FlatList
+        // A new search starts from the top.
+        key={query}
+        data={shown}
+        keyExtractor={({ id }) => id}
+        // A tall phone's worth, since the next batch waits for a layout and a timer.
+        initialNumToRender={6}
+        maxToRenderPerBatch={4}
+        windowSize={3}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={[layout.gutter, { paddingBottom: bottom + space.lg }]}
+        ListHeaderComponent={
+          <View style={styles.header}>
+            <View style={layout.wrap}>
+              <CastFilter
+                roster={roster}
+                items={candidates}
+                value={filter}
+                onChange={(cast) => setFilter({ ...cast, originalsOnly, series: filter.series })}
+              />
+              <SeriesFilter
+                series={series}
+                value={filter.series}
+                onChange={(chosen) => setFilter({ ...filter, series: chosen })}
+              />
+              <Chip
+                icon={Sparkles}
+                label={t('stories.appOriginals')}
+                active={originalsOnly}
+                onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
+              />
+            </View>
+            {query !== '' && count > 0 && (
+              <Text variant="label" tone="onFill" role="status">
+                {outcome}
+              </Text>
+            )}
+          </View>
+        }
+        ListEmptyComponent={
+          <EmptyState
+            icon={SearchX}
+            title={t('stories.noMatch.title')}
+            message={t('stories.noMatch.message')}
+            action={{ label: t('stories.clearFilters'), onPress: showAll }}
+          />
+        }
+        renderItem={({ item }) => (
+          <StoryRow
+            story={item}
+            talentsById={talentsById}
+            series={series.get(item.series ?? '')?.name}
+            episode={episodes.get(item.id)}
+            page={openingPage(places.get(item.id), item.pageCount)}
+            download={downloads.get(item.id)}
+            isRead={readIds.has(item.id)}
+            isNew={newIds.has(item.id)}
+            onTouch={prepare}
+            onOpen={open}
+          />
+        )}
+      />
+    );
+  },
+);
+
+const styles = StyleSheet.create({ header: { gap: space.sm, marginBottom: space.md } });

@@ -1,31 +1,35 @@
+import Bookmark from 'lucide-react-native/icons/bookmark';
 import Check from 'lucide-react-native/icons/check';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../components/basics/Card';
 import { Icon } from '../../components/basics/Icon';
-import { Later } from '../../components/basics/Later';
 import { Text } from '../../components/basics/Text';
 import { borderOf, radius, space, textWidth } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { castOf } from '../../utils/stories/script';
-import { Cover, coloursOf, hallColour } from './CastArt';
+import { DownloadMark } from './DownloadMark';
+import { StoryCover } from './StoryCover';
 
 /** @import {ListedStory} from '../../utils/stories/story' */
 
 /**
  * Two texts, so that a narrow row breaks between the facts and never inside one.
  *
- * @param {{story: ListedStory}} props
+ * @param {{story: ListedStory, page: number}} props
  */
-function Details({ story: { publishedAt, pageCount } }) {
+function Details({ story: { publishedAt, pageCount }, page }) {
   const { t, format } = useLocale();
+  const length = pageCount
+    ? t('stories.row.pages', { count: pageCount })
+    : t('stories.row.noPages');
   return (
     <View style={styles.details}>
       {publishedAt && <Text variant="caption" tone="muted">{`${format.day(publishedAt)} ·`}</Text>}
-      <Text variant="caption" tone="muted">
-        {pageCount ? t('stories.row.pages', { count: pageCount }) : t('stories.row.noPages')}
+      <Text variant={page ? 'label' : 'caption'} tone={page ? 'accent' : 'muted'}>
+        {page ? t('stories.progress', { page: page + 1, total: pageCount }) : length}
       </Text>
     </View>
   );
@@ -43,22 +47,49 @@ function Tag({ label, solid }) {
   );
 }
 
+/** @param {{state: 'partway' | 'read' | 'unread'}} props */
+function ReadMark({ state }) {
+  const { t } = useLocale();
+  const { accent, muted } = useTheme();
+  return (
+    <View role="img" aria-label={t(`stories.row.${state}`)}>
+      {state === 'partway' && <Icon glyph={Bookmark} size={16} color={accent} />}
+      {state === 'read' && <Icon glyph={Check} size={16} color={muted} />}
+      {state === 'unread' && <View style={[styles.dot, { backgroundColor: accent }]} />}
+    </View>
+  );
+}
+
 export const StoryRow = memo(
   /**
    * @param {{
    *   story: ListedStory,
    *   talentsById: Map<string, import('../../utils/roster').Talent>,
+   *   series?: string,
+   *   episode?: number,
+   *   page: number,
+   *   download?: import('../../services/stories/downloads').Download,
    *   isRead: boolean,
    *   isNew: boolean,
    *   onTouch: (story: ListedStory) => void,
    *   onOpen: (id: string) => void,
-   * }} props
+   * }} props `page` is the one that it will open on, from 0.
    */
-  function StoryRow({ story, talentsById, isRead, isNew, onTouch, onOpen }) {
+  function StoryRow({
+    story,
+    talentsById,
+    series,
+    episode,
+    page,
+    download,
+    isRead,
+    isNew,
+    onTouch,
+    onOpen,
+  }) {
     const { t, format, inLanguage } = useLocale();
-    const { fill, accent, muted } = useTheme();
+    const { title } = inLanguage(story);
     const cast = castOf(story, talentsById);
-    const colours = coloursOf(cast, fill);
     return (
       <Touchable
         testID="story-row"
@@ -68,15 +99,16 @@ export const StoryRow = memo(
         onPress={() => onOpen(story.id)}
         style={[useCardStyle(), styles.row]}
       >
-        <View style={[styles.cover, { backgroundColor: hallColour(colours) }]}>
-          <Later>
-            <Cover colours={colours} seed={story.id} />
-          </Later>
-        </View>
+        <StoryCover cast={cast} seed={story.id} />
         <View style={styles.words}>
           <Text variant="strong" numberOfLines={3}>
-            {inLanguage(story).title}
+            {title}
           </Text>
+          {series && episode && (
+            <Text variant="label" tone="accent" numberOfLines={3}>
+              {t('stories.series.episode', { series, episode })}
+            </Text>
+          )}
           {cast.length > 0 && (
             <Text variant="caption" numberOfLines={3}>
               {format.people(
@@ -85,7 +117,8 @@ export const StoryRow = memo(
               )}
             </Text>
           )}
-          <Details story={story} />
+          <Details story={story} page={page} />
+          {download && <DownloadMark id={story.id} download={download} />}
           {(isNew || story.original) && (
             <View style={styles.tags}>
               {isNew && <Tag label={t('stories.row.new')} solid />}
@@ -93,16 +126,8 @@ export const StoryRow = memo(
             </View>
           )}
         </View>
-        <View
-          role="img"
-          aria-label={t(isRead ? 'stories.row.read' : 'stories.row.unread')}
-          style={styles.mark}
-        >
-          {isRead ? (
-            <Icon glyph={Check} size={16} color={muted} />
-          ) : (
-            <View style={[styles.dot, { backgroundColor: accent }]} />
-          )}
+        <View style={styles.mark}>
+          <ReadMark state={page ? 'partway' : isRead ? 'read' : 'unread'} />
         </View>
       </Touchable>
     );
@@ -111,16 +136,6 @@ export const StoryRow = memo(
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', padding: space.sm, marginBottom: space.sm, borderRadius: radius.md },
-  // The cover gives way first, on a narrow phone or with large text.
-  cover: {
-    width: 88,
-    minWidth: 48,
-    flexShrink: 100,
-    aspectRatio: 11 / 12,
-    alignSelf: 'center',
-    borderRadius: radius.sm,
-    overflow: 'hidden',
-  },
   words: {
     width: textWidth(162),
     flexGrow: 1,

@@ -10,16 +10,18 @@ import { useLibrary, useStory } from './useLibrary';
 
 /** @import {NavigationProp, RouteProp} from '@react-navigation/native' */
 
-/** @param {{id: string, filter?: import('../../utils/stories/list').StoryFilter, onOpen: (id: string) => void}} props */
-function OpenStory({ id, filter, onOpen }) {
+/** @param {Pick<Parameters<typeof Reader>[0], 'visit' | 'onVisit'>} props */
+function OpenStory({ visit, onVisit }) {
   const { t } = useLocale();
   const goBack = useGoBack();
   const library = useLibrary();
   const { stories, roster } = library;
-  const { story, pages } = useStory(id, library);
+  const { story, pages } = useStory(visit.id, library);
+  // Only the list passes a filter.
+  const exit = { label: t(visit.filter ? 'stories.allStories' : 'stories.close'), onPress: goBack };
 
   if (story && roster && pages?.length) {
-    return <Reader {...{ story, pages, library, filter, onOpen }} onClose={goBack} />;
+    return <Reader {...{ story, pages, library, visit, onVisit, exit }} />;
   }
   const problem = stories && (story ? story.pageCount === 0 && 'blank' : 'gone');
   return (
@@ -29,7 +31,7 @@ function OpenStory({ id, filter, onOpen }) {
           icon={BookOpen}
           title={t(`stories.${problem}.title`)}
           message={t(`stories.${problem}.message`)}
-          action={{ label: t('stories.allStories'), onPress: goBack }}
+          action={exit}
         />
       ) : (
         <ContentPending what="story" />
@@ -43,12 +45,5 @@ export function StoryScreen() {
   const navigation = useNavigation();
   /** @type {RouteProp<Pick<ReactNavigation.RootParamList, 'story'>>} */
   const { params } = useRoute();
-  return (
-    <OpenStory
-      key={params?.id}
-      id={params?.id}
-      filter={params?.filter}
-      onOpen={(id) => navigation.setParams({ id })}
-    />
-  );
+  return <OpenStory key={params?.id} visit={params ?? {}} onVisit={navigation.setParams} />;
 }

@@ -1,13 +1,15 @@
 // How a story's pages are staged: who speaks, in which language, and in front of which picture.
 import once from 'lodash/once';
 import { asWritten } from '../locale/translations';
+import { portraitOf } from '../roster';
 
 /** @import {Writing} from '../locale/types' */
 /** @import {Talent} from '../roster' */
 /** @import {Page, StoryDetails} from './story' */
 
 /**
- * @typedef {{name: string, id?: string, colorHex?: string}} Speaker Only a talent has an id and a colour.
+ * @typedef {{name: string, id?: string, colorHex?: string, portraitUrl?: string, face?: string}} Speaker
+ *   A guest has only a name. `face` is the talent's portrait with the page's expression.
  * @typedef {{speaker?: Speaker, text?: string, picture?: string}} Line
  * @typedef {{talent: Talent, name: string}} Naming A talent, and one of their names.
  */
@@ -73,7 +75,8 @@ export function toScript(pages, cast, talentsById, inLanguage) {
     // The roster translates a talent's name where the page doesn't, but never a nickname.
     const followsRoster = inLanguage && naming && shown === page.speaker;
     const name = followsRoster ? inLanguage(talent).name : (naming?.name ?? shown);
-    return { id: talent.id, colorHex: talent.colorHex, name };
+    const { id, colorHex, portraitUrl } = talent;
+    return { id, colorHex, name, portraitUrl, face: portraitOf(talent, page.expression) };
   }
 
   /** @type {string | undefined} */
@@ -84,3 +87,12 @@ export function toScript(pages, cast, talentsById, inLanguage) {
     return { speaker: speaker ? identify(page, speaker) : undefined, text, picture };
   });
 }
+
+/** @param {Line[]} script Every file that reading it can show. */
+export const picturesIn = (script) => [
+  ...new Set(
+    script.flatMap(({ picture, speaker }) =>
+      [picture, speaker?.portraitUrl, speaker?.face].flatMap((each) => each ?? []),
+    ),
+  ),
+];

@@ -20,3 +20,6 @@
 
 /** @type {(story: StoryDetails, today: string) => boolean} */
 export const isPublished = ({ publishedAt = '' }, today) => publishedAt <= today;
+
+/** @type {(place: number | undefined, pageCount: number) => number} A sync may have shortened the story. */
+export const openingPage = (place = 0, pageCount) => Math.max(0, Math.min(place, pageCount - 1));

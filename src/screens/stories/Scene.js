@@ -1,0 +1,87 @@
+import { useMemo } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Later } from '../../components/basics/Later';
+import { borderOf, layout, radius, space } from '../../components/basics/tokens';
+import { useTheme } from '../../hooks/useTheme';
+import { blockingOf, companyAt } from '../../utils/stories/blocking';
+import { Actor } from './Actor';
+import { CastLights, HallLights, coloursOf, hallColour } from './CastArt';
+import { DIALOGUE_ROOM, PLATE_ROOM } from './Dialogue';
+import { Picture } from './Picture';
+
+/**
+ * A page's picture and those who stand before it. With neither it is the cast's penlights, with the
+ * speaker's held up. While it `isBare` of text, a picture is shown whole and by itself.
+ *
+ * @param {{
+ *   seed: string,
+ *   cast: import('../../utils/roster').Talent[],
+ *   script: import('../../utils/stories/script').Line[],
+ *   index: number,
+ *   isBare: boolean,
+ * }} props
+ */
+export function Scene({ seed, cast, script, index, isBare }) {
+  const { fill, hairline } = useTheme();
+  const { speaker, picture } = script[index];
+  const colours = useMemo(() => coloursOf(cast, fill), [cast, fill]);
+  const blocking = useMemo(() => blockingOf(script), [script]);
+  const isSolo = useMemo(() => blocking.every(({ length }) => length < 2), [blocking]);
+  const place = cast.findIndex(({ id }) => id === speaker?.id);
+  // Mounting the neighbours' pictures fetches and decodes them ahead of the turn.
+  const nearby = new Set(
+    script.slice(Math.max(0, index - 1), index + 2).flatMap((line) => line.picture ?? []),
+  );
+  return (
+    <View style={[styles.scene, borderOf(hairline), { backgroundColor: hallColour(colours) }]}>
+      <Later>
+        <HallLights colours={colours} seed={seed} />
+      </Later>
+      <View style={layout.decoration}>
+        <Later>
+          {blocking[index].length === 0 && !(picture && isBare) && (
+            <CastLights colours={colours} raised={place < colours.length ? place : -1} />
+          )}
+        </Later>
+      </View>
+      {[...nearby].map((reference) => (
+        <Picture
+          key={reference}
+          reference={reference}
+          shown={reference === picture}
+          whole={isBare}
+        />
+      ))}
+      <View
+        aria-hidden
+        collapsable={false}
+        style={[layout.decoration, !!picture && isBare && styles.away]}
+      >
+        {companyAt(blocking, index).map((part) => (
+          <Actor
+            key={part.id}
+            part={part}
+            isLit={part.id === speaker?.id}
+            isCentred={isSolo && !picture}
+          />
+        ))}
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  // It ends behind the top of the text box. Any taller, and little of a landscape picture is left.
+  scene: {
+    position: 'absolute',
+    top: 0,
+    right: space.sm,
+    bottom: DIALOGUE_ROOM,
+    left: space.sm,
+    marginBottom: -(PLATE_ROOM + space.xl + space.sm),
+    borderRadius: radius.lg,
+    borderWidth: 1,
+    overflow: 'hidden',
+  },
+  away: { opacity: 0 },
+});
