@@ -101,6 +101,12 @@ export function repeat(count, draw, seed = count) {
   return times(count, (index) => draw(index, random)).join('');
 }
 
+/** @type {(width: number, height: number, drawing: string) => string} */
+export function svgDocument(width, height, drawing) {
+  const shared = [...definitions.values()].map(({ markup }) => markup).join('');
+  return `<svg xmlns="http://www.w3.org/2000/svg" width="${width}" height="${height}"><defs>${shared}</defs>${drawing}</svg>`;
+}
+
 /** @param {string} scene */
 export function toSvg(scene) {
   const vignette = oval(
@@ -110,6 +116,5 @@ export function toSvg(scene) {
     600,
     outward('#0b082000', '#0b082000', '#0b082008', '#0b082070'),
   );
-  const shared = [...definitions.values()].map(({ markup }) => markup).join('');
-  return `<svg xmlns="http://www.w3.org/2000/svg" width="${WIDTH}" height="${HEIGHT}"><defs>${shared}</defs>${scene}${vignette}</svg>`;
+  return svgDocument(WIDTH, HEIGHT, scene + vignette);
 }

@@ -1,10 +1,10 @@
-import { GOLD, INK, WHITE } from './palette.mjs';
-import { SIDES, ball, lathe, lerp, paint, place, tube } from './shapes.mjs';
-import { star } from './trinkets.mjs';
+import { GOLD, INK, ROSE, WHITE } from './palette.mjs';
+import { SIDES, ball, lathe, lerp, paint, place, tag, tube } from './shapes.mjs';
+import { heart, star } from './trinkets.mjs';
 
 /** @import {Part, Point} from './shapes.mjs' */
 
-const SHOULDER = [0.3, 2.36, 0];
+export const SHOULDER = [0.3, 2.36, 0];
 
 /** @type {(from: Point, to: Point, width?: number) => import('./shapes.mjs').Shape[]} */
 const finger = (from, to, width = 0.052) => {
@@ -14,22 +14,24 @@ const palm = () => ball([0, 0, 0], [0.155, 0.155, 0.125]);
 /** @type {(tone: string, tips: Point[]) => Part[]} */
 const hand = (tone, tips) =>
   paint(tone, [palm(), ...tips.flatMap((tip) => finger([tip[0] * 0.35, 0, 0], tip))]);
+/** @type {(tone: string, side: number) => Part[]} */
+const openHand = (tone, side) =>
+  hand(
+    tone,
+    [
+      [-0.2, 0.08],
+      [-0.05, 0.26],
+      [0.08, 0.26],
+      [0.19, 0.19],
+    ].map(([x, y]) => [x * side, y, 0]),
+  );
 
 /** Where the left elbow and hand go, and what the hand does. The right arm mirrors it. @satisfies {Record<string, {elbow: Point, wrist: Point, hold: (tone: string, side: number) => Part[]}>} */
 const GESTURES = {
   wave: {
     elbow: [0.78, 2.24, 0.25],
     wrist: [1.16, 2.58, 0.58],
-    hold: (tone, side) =>
-      hand(
-        tone,
-        [
-          [-0.2, 0.08],
-          [-0.05, 0.26],
-          [0.08, 0.26],
-          [0.19, 0.19],
-        ].map(([x, y]) => [x * side, y, 0]),
-      ),
+    hold: openHand,
   },
   peace: {
     elbow: [0.72, 2.16, 0.35],
@@ -99,6 +101,31 @@ const GESTURES = {
   },
   hip: { elbow: [0.8, 2, -0.02], wrist: [0.56, 1.72, 0.2], hold: (tone) => hand(tone, []) },
   heart: { elbow: [0.58, 1.98, 0.26], wrist: [0.18, 2.04, 0.52], hold: (tone) => hand(tone, []) },
+  cheer: {
+    elbow: [0.8, 2.3, 0.36],
+    wrist: [1.14, 2.76, 0.76],
+    hold: (tone, side) => hand(tone, [[side * -0.11, 0.04, 0.09]]),
+  },
+  gasp: {
+    elbow: [0.68, 2.02, 0.36],
+    wrist: [0.72, 2.36, 0.8],
+    hold: openHand,
+  },
+  fidget: {
+    elbow: [0.62, 1.96, 0.3],
+    wrist: [0.3, 2.08, 0.68],
+    hold: (tone, side) => hand(tone, [[side * -0.25, 0.1, 0]]),
+  },
+  offer: {
+    elbow: [0.64, 2, 0.32],
+    wrist: [0.36, 1.98, 0.76],
+    // The left hand carries the heart that both hold.
+    hold: (tone, side) => [
+      ...hand(tone, []),
+      ...(side > 0 ? place(heart(ROSE), [-0.36, 0.1, 0.1], [0, 0, 0], 0.4) : []),
+    ],
+  },
+  down: { elbow: [0.6, 2.02, 0.16], wrist: [0.52, 1.74, 0.52], hold: (tone) => hand(tone, []) },
   out: {
     elbow: [0.68, 2.06, 0.08],
     wrist: [1.04, 1.82, 0.22],
@@ -126,7 +153,7 @@ export const arms = (look, sleeve, color, cuff) =>
     };
     const { radii, reach } = SLEEVES[sleeve];
     const hem = radii[radii.length - 1] + 0.02;
-    return [
+    return tag({ limb: side < 0 ? 'right arm' : 'left arm' }, [
       ...paint(look.skin, [
         tube([along(reach - 0.1), along(reach + 0.05), joints[2]], [0.115, 0.115, 0.11, 0.1], {
           sides: 6,
@@ -143,5 +170,5 @@ export const arms = (look, sleeve, color, cuff) =>
         tube([along(reach - 0.08), along(reach + 0.04)], [hem, hem, hem, hem * 0.8], { sides: 12 }),
       ]),
       ...place(hold(look.skin, side), joints[2]),
-    ];
+    ]);
   });

@@ -1,5 +1,5 @@
 import { WHITE } from './palette.mjs';
-import { SIDES, ball, lathe, lerp, paint, place, tube } from './shapes.mjs';
+import { SIDES, ball, lathe, lerp, paint, place, tag, tube } from './shapes.mjs';
 
 /** @import {Part} from './shapes.mjs' */
 
@@ -80,7 +80,7 @@ export function legs(
         ).translate(0, 0, 0.07),
       ]),
     ];
-    const leg = [
+    const leg = tag({ limb: 'legs' }, [
       ...paint(color, [tube([at(1.5), at(0.2)], [0.185, 0.165, 0.13])]),
       ...(cover
         ? paint(cover, [
@@ -90,7 +90,7 @@ export function legs(
           ])
         : []),
       ...place(foot, at(0), [0, side * 14, 0]),
-    ];
+    ]);
     return kick && side > 0 ? place(place(leg, [-0.2, -1.4, 0]), [0.2, 1.4, 0], [24, 0, 14]) : leg;
   });
 }

@@ -12,6 +12,7 @@ import { NEON_HARBOUR } from './castNeon.mjs';
  * @property {keyof typeof import('./accessories.mjs').ACCESSORIES} accessory
  * @property {import('./arms.mjs').Gesture[]} pose The right arm, then the left.
  * @property {keyof typeof import('./outfits.mjs').OUTFITS} casual
+ * @property {import('./face.mjs').Mood} [mood]
  * @property {boolean} [wink]
  * @property {boolean} [boyish]
  * @property {boolean} [caped]

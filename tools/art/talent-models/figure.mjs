@@ -7,6 +7,18 @@ import { place } from './shapes.mjs';
 const METRES_PER_UNIT = 0.06;
 const HEAD_CENTRE = [0, 3.45, 0.04];
 
+/** @import {Look} from './cast.mjs' */
+/** @import {Part, Point} from './shapes.mjs' */
+
+/** @type {(look: Look, color: string) => Part[]} */
+export const hairAndHat = (look, color) => [
+  ...hair(look.hair),
+  ...ACCESSORIES[look.accessory](color),
+];
+
+/** Moves the parts of a head to their place on the body. @type {(parts: Part[], tilt: Point) => Part[]} */
+export const onNeck = (parts, tilt) => place(parts, HEAD_CENTRE, tilt, 1.03);
+
 /**
  * One talent in one outfit. Off stage the arms swap and the head tilts the other way, so that
  * the two outfits make different photos.

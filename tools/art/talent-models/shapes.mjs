@@ -6,13 +6,33 @@ import { mergeGeometries, mergeVertices } from 'three/addons/utils/BufferGeometr
  * @typedef {THREE.BufferGeometry} Shape
  * @typedef {number[]} Point
  * @typedef {'cloth' | 'hair' | 'gloss'} Finish
- * @typedef {{shape: Shape, color: string, finish: Finish}} Part
+ *
+ * @typedef {object} Part
+ * @property {Shape} shape
+ * @property {string} color
+ * @property {Finish} finish
+ * @property {string} [limb] What it moves with, where that isn't the trunk.
+ * @property {'skin' | 'top'} [drawnOn] A portrait gives it no outline, and shows `top` through hair.
  */
 
 const TURN = Math.PI * 2;
 export const SIDES = [-1, 1];
 export const { degToRad, lerp } = THREE.MathUtils;
 const vector = (/** @type {Point} */ point) => new THREE.Vector3(...point);
+
+let detail = 1;
+/** How many times finer than a model's the shapes now being made are. */
+export const fineness = () => detail;
+
+/** Makes shapes for a close-up, where a model's facets would show. @type {<T>(make: () => T) => T} */
+export function finely(make) {
+  detail = 3;
+  try {
+    return make();
+  } finally {
+    detail = 1;
+  }
+}
 
 /** @type {(from: string, to: string, amount: number) => string} */
 export function mix(from, to, amount) {
@@ -24,6 +44,9 @@ export function mix(from, to, amount) {
 export const paint = (color, shapes, finish = 'cloth') =>
   shapes.map((shape) => ({ shape, color, finish }));
 
+/** @type {(tags: Partial<Part>, parts: Part[]) => Part[]} */
+export const tag = (tags, parts) => parts.map((part) => ({ ...part, ...tags }));
+
 /** @type {(parts: Part[], at: Point, degrees?: Point, size?: number) => Part[]} */
 export function place(parts, at, degrees = [0, 0, 0], size = 1) {
   const [x, y, z] = degrees.map(degToRad);
@@ -33,12 +56,12 @@ export function place(parts, at, degrees = [0, 0, 0], size = 1) {
 }
 
 /**
- * A smooth skin over rows of points, with its seams and poles welded. It faces the side from
+ * A skin over rows of points, with its seams and poles welded. It faces the side from
  * which the rows run downwards and their points run to the right.
  *
  * @param {Point[][]} rows
  */
-export function skin(rows) {
+export function facets(rows) {
   const corners = rows.slice(1).flatMap((below, row) =>
     below.slice(1).flatMap((_, column) =>
       [
@@ -52,6 +75,28 @@ export function skin(rows) {
   const shape = mergeVertices(loose);
   shape.computeVertexNormals();
   return shape;
+}
+
+/** @param {Point[]} line */
+function rounded(line) {
+  const points = line.map(vector);
+  const closed = points.length > 3 && points[0].equals(points[points.length - 1]);
+  return new THREE.CatmullRomCurve3(closed ? points.slice(1) : points, closed)
+    .getPoints((line.length - 1) * detail)
+    .map((point) => point.toArray());
+}
+
+/** @param {Point[][]} rows */
+const transposed = (rows) => rows[0].map((_, column) => rows.map((row) => row[column]));
+
+/** As `facets`, but curved between the points in a close-up. @param {Point[][]} rows */
+export function skin(rows) {
+  if (detail === 1) return facets(rows);
+  // A curve through a repeated tip would overshoot it.
+  const apart = rows.filter(
+    ([first], row) => !row || vector(first).distanceTo(vector(rows[row - 1][0])) > 1e-4,
+  );
+  return facets(transposed(transposed(apart.map(rounded)).map(rounded)));
 }
 
 /** Gives an open shape an inside, since Viro ignores `doubleSided`. @param {Shape} shape */
@@ -132,8 +177,12 @@ export function ring(radius, thickness, sides = 12) {
   return lathe(profile, { sides });
 }
 
-/** A plump token facing +z. @type {(outline: Point[], depth: number) => Shape} */
+/** A plump token facing +z. One of few corners, as a star is, keeps them in a close-up. @type {(outline: Point[], depth: number) => Shape} */
 export function token(outline, depth) {
   const centre = (/** @type {number} */ z) => outline.map(() => [0, 0, z]);
-  return skin([centre(depth), outline.map(([x, y]) => [x, y, 0]), centre(-depth)]);
+  return (outline.length > 11 ? skin : facets)([
+    centre(depth),
+    outline.map(([x, y]) => [x, y, 0]),
+    centre(-depth),
+  ]);
 }
