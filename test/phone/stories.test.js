@@ -80,10 +80,12 @@ test('only the last page marks a story read, and only the first finish counts', 
   await open('Rooftop picnic');
   await turn(2);
   await press('Back');
-  expectMark('Rooftop picnic', 'Unread');
-  for (let reading = 0; reading < 2; reading++) {
+  expectMark('Rooftop picnic', 'Partway through');
+  expect((await createSaver(platform).load()).storyReads).toEqual([]);
+  // A finished story starts again.
+  for (const pagesLeft of [1, 3]) {
     await open('Rooftop picnic');
-    await turn(3);
+    await turn(pagesLeft);
     await press('Back');
   }
   const fan = await createSaver(platform).load();
@@ -155,7 +157,7 @@ test('the next picture is fetched ahead, and one that fails or won’t decode is
   act(() => picture().props.onError({ nativeEvent: { error: 'Unknown image format' } }));
   await settle();
   expect((await readLogs()).errors[0]).toMatchObject({
-    doing: 'story.picture',
+    doing: 'picture.show',
     causes: [{ code: 'undecodable' }, { message: 'Unknown image format' }],
   });
   see('Picture unavailable');

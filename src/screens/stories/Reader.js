@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import clamp from 'lodash/clamp';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
@@ -38,6 +39,7 @@ export function Reader({ story, pages, library, visit, onVisit, exit }) {
   const { t, inLanguage } = useLocale();
   const dispatch = useAppDispatch();
   const { onArrowKeys } = usePlatform();
+  const isFocused = useIsFocused();
   const { bottom } = useSafeAreaInsets();
   const { stories, roster, talentsById, today, readIds } = library;
   const { filter, isAtEnd = false, wantsOriginal } = visit;
@@ -60,13 +62,13 @@ export function Reader({ story, pages, library, visit, onVisit, exit }) {
 
   // The last page is no saved place, but Back must return to it.
   useEffect(() => {
-    if (isEnd !== isAtEnd) onVisit({ isAtEnd: isEnd });
-  }, [isEnd, isAtEnd, onVisit]);
+    if (isFocused && isEnd !== isAtEnd) onVisit({ isAtEnd: isEnd });
+  }, [isFocused, isEnd, isAtEnd, onVisit]);
 
-  useEffect(
-    () => onArrowKeys((step) => setWanted((page) => clamp(Math.min(page, last) + step, 0, last))),
-    [onArrowKeys, last, setWanted],
-  );
+  useEffect(() => {
+    if (!isFocused) return;
+    return onArrowKeys((step) => setWanted((page) => clamp(Math.min(page, last) + step, 0, last)));
+  }, [isFocused, onArrowKeys, last, setWanted]);
 
   const published = useMemo(() => publishedStories(stories ?? [], today), [stories, today]);
   const sequel = useMemo(() => nextEpisode(published, story), [published, story]);
