@@ -102,8 +102,8 @@ const GESTURES = {
   hip: { elbow: [0.8, 2, -0.02], wrist: [0.56, 1.72, 0.2], hold: (tone) => hand(tone, []) },
   heart: { elbow: [0.58, 1.98, 0.26], wrist: [0.18, 2.04, 0.52], hold: (tone) => hand(tone, []) },
   cheer: {
-    elbow: [0.8, 2.3, 0.36],
-    wrist: [1.14, 2.76, 0.76],
+    elbow: [0.78, 2.2, 0.44],
+    wrist: [1.16, 2.7, 0.82],
     hold: (tone, side) => hand(tone, [[side * -0.11, 0.04, 0.09]]),
   },
   gasp: {

@@ -1,43 +1,96 @@
 import { Document, NodeIO, VertexLayout } from '@gltf-transform/core';
+import memoize from 'lodash/memoize.js';
 import { Color } from 'three';
-import { mergeGeometries } from 'three/addons/utils/BufferGeometryUtils.js';
+import { batches } from './batches.mjs';
+import { LOOP_SECONDS, scaleIn, tracksOf } from './clips.mjs';
+import { POSES } from './poses.mjs';
+import { place } from './shapes.mjs';
 
+/** @import {Piece} from './figure.mjs' */
+
+const METRES_PER_UNIT = 0.06;
 const ROUGHNESS = { cloth: 0.8, hair: 0.45, gloss: 0.28 };
 
+/** @param {{color: string, finish: string}} part */
+const materialName = ({ color, finish }) => `${color} ${finish}`;
+
+/** @type {(piece: Piece) => Piece[]} */
+const piecesOf = (piece) => [piece, ...(piece.children ?? []).flatMap(piecesOf)];
+
+/** @type {(from: number[], to: number[]) => [number, number, number]} */
+const metresBetween = (from, [x, y, z]) => [
+  (x - from[0]) * METRES_PER_UNIT,
+  (y - from[1]) * METRES_PER_UNIT,
+  (z - from[2]) * METRES_PER_UNIT,
+];
+
 /**
- * A GLB with one mesh, and one primitive for each colour and finish.
+ * A GLB with a node for each piece, a primitive for each of its colours and finishes, and a clip
+ * for each pose.
  *
  * @param {string} name
- * @param {import('./shapes.mjs').Part[]} parts
+ * @param {Piece} figure
  */
-export function toGlb(name, parts) {
+export function toGlb(name, figure) {
   const document = new Document();
   const buffer = document.createBuffer();
-  const mesh = document.createMesh(name);
-  /** @type {(type: 'SCALAR' | 'VEC3', array: Uint16Array<ArrayBuffer> | Float32Array<ArrayBuffer>) => import('@gltf-transform/core').Accessor} */
-  const accessor = (type, array) =>
-    document.createAccessor().setType(type).setArray(array).setBuffer(buffer);
-  const keys = parts.map(({ color, finish }) => `${color} ${finish}`);
-
-  for (const key of new Set(keys)) {
-    const alike = parts.filter((_, index) => keys[index] === key);
-    const { attributes, index } = mergeGeometries(alike.map(({ shape }) => shape));
-    const { r, g, b } = new Color(alike[0].color);
-    const material = document
-      .createMaterial(key)
+  // Arms in different poses have the same indices, and most tracks the same keys.
+  const accessor = memoize(
+    /** @type {(type: 'SCALAR' | 'VEC3' | 'VEC4', array: Uint16Array<ArrayBuffer> | Float32Array<ArrayBuffer>) => import('@gltf-transform/core').Accessor} */
+    (type, array) => document.createAccessor().setType(type).setArray(array).setBuffer(buffer),
+    (type, array) => `${type} ${array}`,
+  );
+  const material = memoize((/** @type {import('./batches.mjs').Batch} */ batch) => {
+    const { r, g, b } = new Color(batch.color);
+    return document
+      .createMaterial(materialName(batch))
       .setBaseColorFactor([r, g, b, 1])
       .setMetallicFactor(0)
-      .setRoughnessFactor(ROUGHNESS[alike[0].finish]);
-    const primitive = document
-      .createPrimitive()
-      .setMaterial(material)
-      .setIndices(accessor('SCALAR', Uint16Array.from(index?.array ?? [])))
-      .setAttribute('POSITION', accessor('VEC3', Float32Array.from(attributes.position.array)))
-      .setAttribute('NORMAL', accessor('VEC3', Float32Array.from(attributes.normal.array)));
-    mesh.addPrimitive(primitive);
+      .setRoughnessFactor(ROUGHNESS[batch.finish]);
+  }, materialName);
+
+  /** @param {Piece} piece */
+  function meshOf({ name, parts, pivot }) {
+    const mesh = document.createMesh(name);
+    const aboutPivot = place(parts, metresBetween(pivot, [0, 0, 0]), [0, 0, 0], METRES_PER_UNIT);
+    for (const batch of batches(aboutPivot, materialName)) {
+      const primitive = document
+        .createPrimitive()
+        .setMaterial(material(batch))
+        .setIndices(accessor('SCALAR', batch.indices))
+        .setAttribute('POSITION', accessor('VEC3', batch.positions))
+        .setAttribute('NORMAL', accessor('VEC3', batch.normals));
+      mesh.addPrimitive(primitive);
+    }
+    return mesh;
   }
 
-  const scene = document.createScene().addChild(document.createNode(name).setMesh(mesh));
-  document.getRoot().setDefaultScene(scene);
+  /** @type {Record<string, import('@gltf-transform/core').Node>} */
+  const nodes = {};
+  /** @type {(piece: Piece, parent: Piece) => import('@gltf-transform/core').Node} */
+  function nodeOf(piece, parent) {
+    const node = document
+      .createNode(piece.name)
+      .setTranslation(metresBetween(parent.pivot, piece.pivot))
+      .setScale(scaleIn(piece, 'Idle'))
+      .setMesh(piece.parts.length ? meshOf(piece) : null);
+    for (const child of piece.children ?? []) node.addChild(nodeOf(child, piece));
+    nodes[piece.name] = node;
+    return node;
+  }
+  document.getRoot().setDefaultScene(document.createScene(name).addChild(nodeOf(figure, figure)));
+
+  for (const pose of Object.keys(POSES)) {
+    const clip = document.createAnimation(pose);
+    for (const { piece, path, keys } of tracksOf(pose, piecesOf(figure), METRES_PER_UNIT)) {
+      const seconds = Float32Array.from(keys, (_, key) => (key * LOOP_SECONDS) / (keys.length - 1));
+      const sampler = document
+        .createAnimationSampler()
+        .setInput(accessor('SCALAR', seconds))
+        .setOutput(accessor(path === 'rotation' ? 'VEC4' : 'VEC3', Float32Array.from(keys.flat())));
+      const channel = document.createAnimationChannel().setSampler(sampler);
+      clip.addSampler(sampler).addChannel(channel.setTargetNode(nodes[piece]).setTargetPath(path));
+    }
+  }
   return new NodeIO().setVertexLayout(VertexLayout.SEPARATE).writeBinary(document);
 }
