@@ -45,7 +45,7 @@ const cachedCount = (page) =>
 
 /** Waits until the text has come to rest on the screen. */
 const inView = (page, text) =>
-  eventually(async () => Math.abs((await page.getByText(text).boundingBox()).x - 34) < 2, true);
+  eventually(async () => Math.abs((await page.getByText(text).boundingBox()).x - 33) < 2, true);
 
 test('check 11: offline after one sync, a story is read by swipe, key and button', async (t) => {
   const { page, context, url, stop, downloads } = await openList(t, { hasTouch: true });

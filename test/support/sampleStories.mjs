@@ -1,4 +1,5 @@
 import { crc32, deflateSync } from 'node:zlib';
+import { TALENTS } from './sampleManifest.mjs';
 
 function chunk(type, data = Buffer.alloc(0)) {
   const bytes = Buffer.concat([Buffer.alloc(4), Buffer.from(type), data, Buffer.alloc(4)]);
@@ -63,3 +64,31 @@ export const storyOfLength = (length, id = 'saga') => ({
   publishedAt: '2027-02-25',
   pages: Array.from({ length }, (_, index) => ({ text: `Line ${index + 1} of the ${id}.` })),
 });
+
+/** Everyone but Ruri has a portrait, and Momo has an expression. */
+export const PLAYERS = [
+  { ...TALENTS.pink, portraitUrl: 'momo.png', expressions: { Happy: 'momo-happy.png' } },
+  { ...TALENTS.white, portraitUrl: 'koyuki.png' },
+  { ...TALENTS.black, portraitUrl: 'yoru.png' },
+  TALENTS.blue,
+];
+
+export const REHEARSAL = {
+  id: 'rehearsal',
+  title: 'The rehearsal',
+  talentIds: ['pink', 'white', 'black', 'blue'],
+  publishedAt: '2027-02-10',
+  pages: [
+    { speaker: 'pink', text: 'From the top.', imageUrl: 'studio.png' },
+    { speaker: 'pink', text: 'That was it!', expression: 'happy' },
+    { speaker: 'white', text: 'Was it?', expression: 'doubtful' },
+    { speaker: 'black', text: 'Once more.' },
+    { speaker: 'blue', text: 'I lost a shoe.' },
+    { text: 'They danced until dawn.', imageUrl: 'dawn.png' },
+  ],
+};
+
+/** Each is as wide as its place here, from 1. */
+export const REHEARSAL_FILES = ['studio', 'momo', 'momo-happy', 'koyuki', 'yoru', 'dawn'].map(
+  (name) => `${name}.png`,
+);

@@ -1,12 +1,13 @@
 import { memo } from 'react';
-import { Platform, ScrollView, StyleSheet, View } from 'react-native';
+import { Platform, ScrollView, StyleSheet, View, useWindowDimensions } from 'react-native';
 import { Text } from '../../components/basics/Text';
 import { TARGET, borderOf, radius, space, type } from '../../components/basics/tokens';
 import { useTheme } from '../../hooks/useTheme';
 import { NamePlate } from './NamePlate';
 
-/** The share of the stage that is kept for the words. */
-export const DIALOGUE_ROOM = '36%';
+/** The height kept for the words: a name plate and five lines, or less in a short window. */
+export const useDialogueRoom = () => Math.min(204, 0.35 * useWindowDimensions().height);
+
 /** How far a name plate rises above its box. */
 export const PLATE_ROOM = TARGET / 2;
 
@@ -20,10 +21,11 @@ export const Dialogue = memo(
    */
   function Dialogue({ line: { speaker, text }, inView, ending }) {
     const { card, hairline, shadow } = useTheme();
+    const minHeight = useDialogueRoom();
     if (!text && !ending) return null;
     const named = text ? speaker : undefined;
     return (
-      <View style={[styles.page, !named && styles.noPlate]}>
+      <View style={[styles.page, !named && styles.noPlate, !!text && { minHeight }]}>
         {named && <NamePlate speaker={named} inView={inView} />}
         <View
           testID="text-box"
@@ -59,7 +61,6 @@ const styles = StyleSheet.create({
     left: space.lg,
     right: space.lg,
     bottom: 0,
-    minHeight: DIALOGUE_ROOM,
     maxHeight: '78%',
     paddingBottom: space.md,
   },

@@ -32,7 +32,7 @@ export const Picture = memo(
         <View
           testID={shown ? 'picture' : undefined}
           aria-hidden
-          style={[layout.decoration, !shown && styles.waiting]}
+          style={[layout.decoration, styles.mount, !shown && styles.waiting]}
         >
           <Image
             source={{ uri }}
@@ -62,6 +62,7 @@ export const Picture = memo(
 );
 
 const styles = StyleSheet.create({
+  mount: { backgroundColor: '#0B0912' },
   waiting: { opacity: 0 },
   notice: {
     flexDirection: 'row',
@@ -69,8 +70,8 @@ const styles = StyleSheet.create({
     alignSelf: 'center',
     gap: space.sm,
     maxWidth: '90%',
-    // Under the stage's buttons, and over its cast.
-    zIndex: 3,
+    // Below the stage's buttons, and in front of its cast.
+    zIndex: 1,
     marginTop: TARGET + space.lg,
     paddingVertical: space.sm,
     paddingHorizontal: space.md,

@@ -6,7 +6,7 @@ import { useTheme } from '../../hooks/useTheme';
 import { blockingOf, companyAt } from '../../utils/stories/blocking';
 import { Actor } from './Actor';
 import { CastLights, HallLights, coloursOf, hallColour } from './CastArt';
-import { DIALOGUE_ROOM, PLATE_ROOM } from './Dialogue';
+import { PLATE_ROOM, useDialogueRoom } from './Dialogue';
 import { Picture } from './Picture';
 
 /**
@@ -24,6 +24,10 @@ import { Picture } from './Picture';
 export function Scene({ seed, cast, script, index, isBare }) {
   const { fill, hairline } = useTheme();
   const { speaker, picture } = script[index];
+  const isGallery = isBare && Boolean(picture);
+  // It ends behind the top of the text box. Any taller, and little of a landscape picture is left.
+  const aboveWords = useDialogueRoom() - PLATE_ROOM - space.xl;
+  const bottom = isGallery ? space.md : aboveWords;
   const colours = useMemo(() => coloursOf(cast, fill), [cast, fill]);
   const blocking = useMemo(() => blockingOf(script), [script]);
   const isSolo = useMemo(() => blocking.every(({ length }) => length < 2), [blocking]);
@@ -33,17 +37,15 @@ export function Scene({ seed, cast, script, index, isBare }) {
     script.slice(Math.max(0, index - 1), index + 2).flatMap((line) => line.picture ?? []),
   );
   return (
-    <View style={[styles.scene, borderOf(hairline), { backgroundColor: hallColour(colours) }]}>
+    <View
+      style={[styles.scene, borderOf(hairline), { bottom, backgroundColor: hallColour(colours) }]}
+    >
       <Later>
         <HallLights colours={colours} seed={seed} />
+        {blocking[index].length === 0 && (
+          <CastLights colours={colours} raised={place < colours.length ? place : -1} />
+        )}
       </Later>
-      <View style={layout.decoration}>
-        <Later>
-          {blocking[index].length === 0 && !(picture && isBare) && (
-            <CastLights colours={colours} raised={place < colours.length ? place : -1} />
-          )}
-        </Later>
-      </View>
       {[...nearby].map((reference) => (
         <Picture
           key={reference}
@@ -52,11 +54,7 @@ export function Scene({ seed, cast, script, index, isBare }) {
           whole={isBare}
         />
       ))}
-      <View
-        aria-hidden
-        collapsable={false}
-        style={[layout.decoration, !!picture && isBare && styles.away]}
-      >
+      <View aria-hidden collapsable={false} style={[layout.decoration, isGallery && styles.away]}>
         {companyAt(blocking, index).map((part) => (
           <Actor
             key={part.id}
@@ -71,14 +69,11 @@ export function Scene({ seed, cast, script, index, isBare }) {
 }
 
 const styles = StyleSheet.create({
-  // It ends behind the top of the text box. Any taller, and little of a landscape picture is left.
   scene: {
     position: 'absolute',
     top: 0,
     right: space.sm,
-    bottom: DIALOGUE_ROOM,
     left: space.sm,
-    marginBottom: -(PLATE_ROOM + space.xl + space.sm),
     borderRadius: radius.lg,
     borderWidth: 1,
     overflow: 'hidden',

@@ -86,16 +86,16 @@ export const StoryList = memo(
                 value={filter}
                 onChange={(cast) => setFilter({ ...cast, originalsOnly, series: filter.series })}
               />
-              <SeriesFilter
-                series={series}
-                value={filter.series}
-                onChange={(chosen) => setFilter({ ...filter, series: chosen })}
-              />
               <Chip
                 icon={Sparkles}
                 label={t('stories.appOriginals')}
                 active={originalsOnly}
                 onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
+              />
+              <SeriesFilter
+                series={series}
+                value={filter.series}
+                onChange={(chosen) => setFilter({ ...filter, series: chosen })}
               />
             </View>
             {query !== '' && count > 0 && (
