@@ -98,7 +98,7 @@ export function Actor({
   const { shade, translateY } = useLight(isLit);
   const wanted = statuses.get(face) === 'failed' ? portraitUrl : face;
   const [last, setLast] = useState(wanted);
-  const shown = [wanted, last, portraitUrl].find((each) => statuses.get(each) === 'ready');
+  const shown = [wanted, last].find((each) => statuses.get(each) === 'ready');
   if (shown && shown !== last) setLast(shown);
 
   return (
