@@ -52,7 +52,7 @@ function ReadMark({ state }) {
   const { t } = useLocale();
   const { accent, muted } = useTheme();
   return (
-    <View role="img" aria-label={t(`stories.row.${state}`)}>
+    <View role="img" aria-label={t(`stories.mark.${state}`)}>
       {state === 'partway' && <Icon glyph={Bookmark} size={16} color={accent} />}
       {state === 'read' && <Icon glyph={Check} size={16} color={muted} />}
       {state === 'unread' && <View style={[styles.dot, { backgroundColor: accent }]} />}
