@@ -140,7 +140,8 @@ test('Home’s mascot comes into AR without its flat shadow, and goes home again
   await openCamera();
   await findFloor();
   expect(views('VRT3DSceneNavigator')).toEqual([]);
-  expect(views('VRTGeometry')).toHaveLength(shapesAtHome - 1);
+  // It gains a wink, and the charms of four poses.
+  expect(views('VRTGeometry')).toHaveLength(shapesAtHome - 1 + 5);
 
   await press('Back');
   await wait(1000);

@@ -47,7 +47,7 @@ test('each talent and outfit is downloaded once, and stands at one height', asyn
   expect(network.downloads()).toEqual(['momo.glb', 'momo-casual.glb', 'yoru.glb']);
 
   await press('Take photo');
-  expect(screen.getByRole('img', { name: /^Photo with a talent/ })).toBeOnTheScreen();
+  expect(screen.getByRole('img', { name: /^Photo with Momo/ })).toBeOnTheScreen();
 });
 
 test('an outfit that is chosen offline needs a connection, and loads when there is one', async () => {

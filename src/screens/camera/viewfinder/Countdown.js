@@ -6,8 +6,10 @@ import { useLocale } from '../../../hooks/useLocale';
 import { LENS } from '../colours';
 
 /** The disc's share of the viewfinder's height, and its largest side. It is read from across a room. */
-const SHARE = 0.4;
+const SHARE = 0.36;
 const LARGEST = 132;
+/** In a lower viewfinder the middle would be over the figure's face. */
+const ROOM_ABOVE_FIGURE = 420;
 
 /**
  * It is always mounted, since a browser announces only what changes in a region that was there.
@@ -20,7 +22,11 @@ export function Countdown({ seconds, room }) {
   useAnnouncement(text);
   const side = Math.min(LARGEST, SHARE * room);
   return (
-    <View testID="countdown" style={styles.place} role="alert">
+    <View
+      testID="countdown"
+      style={[styles.place, room < ROOM_ABOVE_FIGURE && styles.aside]}
+      role="alert"
+    >
       {text && (
         <View style={[layout.centre, styles.disc, { width: side, height: side }]}>
           <Text
@@ -37,7 +43,14 @@ export function Countdown({ seconds, room }) {
 }
 
 const styles = StyleSheet.create({
-  place: { position: 'absolute', top: space.md, alignSelf: 'center', pointerEvents: 'none' },
+  place: {
+    position: 'absolute',
+    width: '100%',
+    padding: space.md,
+    alignItems: 'center',
+    pointerEvents: 'none',
+  },
+  aside: { alignItems: 'flex-end' },
   disc: {
     borderRadius: radius.round,
     borderWidth: 3,

@@ -4,7 +4,7 @@ import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../../components/basics/Icon';
 import { LiveText } from '../../../components/basics/LiveText';
-import { layout } from '../../../components/basics/tokens';
+import { layout, textScale } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { OptionSheet } from '../../../components/overlays/OptionSheet';
 import { useLocale } from '../../../hooks/useLocale';
@@ -12,8 +12,9 @@ import { choosePose, wellKnownName } from '../../../utils/camera/poses';
 import { LENS } from '../colours';
 import { glass } from './glass';
 
-/** More would not fit under the name. */
+/** More would not fit under the name, and none fit under large text. */
 const MOST_DOTS = 10;
+const LARGE_TEXT = 1.4;
 
 /**
  * Steps through the poses. The name in the middle opens a list of them all.
@@ -62,7 +63,7 @@ export function PosePicker({ poses, poseId, choose }) {
         >
           {name}
         </LiveText>
-        {poses.length <= MOST_DOTS && (
+        {poses.length <= MOST_DOTS && textScale() < LARGE_TEXT && (
           <View style={styles.dots}>
             {poses.map((pose) => (
               <View key={pose.id} style={[styles.dot, pose.id === id && styles.lit]} />

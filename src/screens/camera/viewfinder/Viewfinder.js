@@ -46,6 +46,7 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup, c
     if (scene.tracking !== 'ready') return t(`camera.tracking.${scene.tracking}`);
     if (countdown.wasCancelled) return t('posing.timer.cancelled');
     if (!scene.hasAppeared || placement !== STARTING_PLACEMENT || setup.adjusting) return null;
+    if (setup.hasPosed) return null;
     if (size.height < ROOM_FOR_SHORT_HINT * textScale()) return null;
     // Larger text takes both taller lines and more of them.
     if (size.height < ROOM_FOR_HINT * textScale() ** 2) return t('camera.gesturesInShort');

@@ -9,7 +9,7 @@ import { IDLE } from '../../../utils/camera/poses';
  * @property {'back' | 'front'} facing
  * @property {boolean} adjusting Whether the buttons that move the figure are out.
  * @property {boolean} timed Whether the shutter counts down first.
- * @property {string} poseId It is kept through figures that lack it.
+ * @property {string} [poseId] It is kept through figures that lack it.
  * @property {string} [talentId]
  * @property {string} [outfitId]
  *
@@ -27,10 +27,10 @@ export function useSetup() {
       facing: 'back',
       adjusting: false,
       timed: false,
-      poseId: IDLE,
     }),
   );
   /** @param {Partial<Choices>} changes */
   const choose = (changes) => setChoices((old) => ({ ...old, ...changes }));
-  return { ...choices, choose, placement, setPlacement };
+  const { poseId = IDLE } = choices;
+  return { ...choices, poseId, hasPosed: 'poseId' in choices, choose, placement, setPlacement };
 }
