@@ -56,7 +56,8 @@ export const ArModel = memo(
     const { id, clip } = choosePose(model.poses, poseId);
     return (
       <ArClip
-        key={clip && !still ? 'looping' : `held ${id}`}
+        // Loops share one view, and any other pose loads its own.
+        key={clip && !still ? null : id}
         {...{ uri, clip, still }}
         fit={model.fit}
         onLoading={onHidden}
