@@ -20,6 +20,7 @@ const isCamera = ([red, green, blue]) => green - Math.max(red, blue) > 90;
 const isFigure = ([red, , blue]) => red > 110 && blue > 70;
 
 async function download(page) {
+  await press(page, 'Picture only');
   const [saved] = await Promise.all([page.waitForEvent('download'), press(page, 'Save')]);
   return { name: saved.suggestedFilename(), file: readFileSync(await saved.path()) };
 }

@@ -1,5 +1,5 @@
 // react-native-fs's native module, after ReactNativeFsModule.kt and ReactNativeFs.mm. It has no
-// readFile or writeFile, since the library converts their text in JavaScript and blocks the app.
+// readFile, and writes no text, since the library converts text in JavaScript and blocks the app.
 import { posix } from 'node:path';
 import { Platform } from 'react-native';
 import { requestAsset } from './network';
@@ -162,6 +162,11 @@ export const nativeFs = {
       const userInfo = { ExceptionReason: 'writeData: No space left on device' };
       throw Object.assign(coded('RNFS:0', 'The operation couldn’t be completed.'), { userInfo });
     }
+  },
+
+  async writeFile(path, base64) {
+    if (!path.endsWith('.png')) throw new Error('Only a picture is in base64 already.');
+    store(path, Buffer.from(base64, 'base64'));
   },
 
   async moveFile(from, to) {

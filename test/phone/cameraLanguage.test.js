@@ -55,6 +55,7 @@ test('a message on show changes language, over a scene that keeps running', asyn
 test('a photo’s caption, date and notice follow the language and the clock', async () => {
   await startPosing();
   await press('Take photo');
+  await press('Picture only');
   await press('Save');
   region.set(AMERICAN);
   await leaveAndReturn();

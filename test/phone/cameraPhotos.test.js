@@ -27,6 +27,11 @@ const shownPicture = () => {
   return disk.files()[uri.slice('file://'.length)];
 };
 
+async function pressBare(name) {
+  await press('Picture only');
+  await press(name);
+}
+
 async function takePhoto() {
   await startPosing();
   await press('Take photo');
@@ -60,12 +65,12 @@ test('a failed capture says so, and the next one works', async () => {
 test('a failed save keeps the photo, and a good one adds it to the album once', async () => {
   await takePhoto();
   album.fill();
-  await press('Save');
+  await pressBare('Save');
   expect(screen.getByText(/couldn’t be saved/)).toBeOnTheScreen();
   expect(shownPicture()).toBe('picture 1');
 
   album.fill(false);
-  await press('Save');
+  await pressBare('Save');
   expect(screen.getByText('Saved to your album.')).toBeOnTheScreen();
   expect(album.photos()).toEqual([PHOTO]);
 });
@@ -78,13 +83,13 @@ async function openList() {
 
 test('a saved photo says so, later too, and a second copy is made only on purpose', async () => {
   await takePhoto();
-  await press('Save');
-  await press('Saved');
+  await pressBare('Save');
+  await pressBare('Saved');
   expect(screen.getByText('You have already saved this photo.')).toBeOnTheScreen();
 
   await openList();
   await press(/^Photo with/);
-  await press('Saved');
+  await pressBare('Saved');
   expect(album.photos()).toEqual([PHOTO]);
   await press('Save another copy');
   expect(album.photos()).toEqual([PHOTO, PHOTO]);
@@ -94,16 +99,17 @@ test('a photo that is saved before it can be kept is still known to be saved', a
   await startPosing();
   jest.spyOn(platform.photoFiles, 'keep').mockRejectedValueOnce(new Error('Refused'));
   await press('Take photo');
-  await press('Save');
+  await pressBare('Save');
   await press('Try again');
   await openList();
   await press(/^Photo with/);
+  await press('Picture only');
   expect(button('Saved')).toBeOnTheScreen();
 });
 
 test('a restored photo is not said to be in this phone’s album', async () => {
   await takePhoto();
-  await press('Save');
+  await pressBare('Save');
   await relaunch();
   await press(/^Settings/);
   await press('Save a backup');
@@ -112,6 +118,7 @@ test('a restored photo is not said to be in this phone’s album', async () => {
   await press('Restore');
   await openList();
   await press(/^Photo with/);
+  await press('Picture only');
   expect(button('Save')).toBeOnTheScreen();
 });
 
@@ -171,7 +178,7 @@ describe('a list of three photos', () => {
 onAndroid('Android 9 asks for storage, and then saves', async () => {
   await takePhoto();
   runAndroid9();
-  await press('Save');
+  await pressBare('Save');
   expect(album.photos()).toEqual([PHOTO]);
 });
 
@@ -179,12 +186,12 @@ test('with the album denied the photo can be shared, and cancelling is no failur
   await takePhoto();
   runAndroid9();
   album.refuseAccess();
-  await press('Save');
+  await pressBare('Save');
   expect(screen.getByText(/isn’t allowed to add to your album/)).toBeOnTheScreen();
   expect(album.photos()).toEqual([]);
 
   shareSheet.cancel();
-  await press('Share');
+  await pressBare('Share');
   expect(shareSheet.offers()).toEqual([{ ...PHOTO, type: isAndroid ? 'image/jpeg' : 'image/png' }]);
   expect(screen.queryByText(/couldn’t be/)).toBeNull();
 });
@@ -211,7 +218,7 @@ test('after a restart a photo can be opened, shared, and deleted with its copies
   expect(screen.getByText('1 photo · on this device only')).toBeOnTheScreen();
   await press(/^Photo with your mascot/);
   expect(shownPicture()).toBe('picture 1');
-  await press('Share');
+  await pressBare('Share');
   expect(shareSheet.offers()).toMatchObject([PHOTO]);
 
   await press('Delete');
@@ -222,11 +229,11 @@ test('after a restart a photo can be opened, shared, and deleted with its copies
 
 test('Reset deletes the app’s photos and shared copies, and leaves the album alone', async () => {
   await takePhoto();
-  await press('Save');
+  await pressBare('Save');
   await press('Retake');
   await findFloor();
   await press('Take photo');
-  await press('Share');
+  await pressBare('Share');
   await press('Retake');
   await press('Back');
   expect(foldersWithPictures()).toEqual(expect.arrayContaining([KEPT, 'caches/exports']));

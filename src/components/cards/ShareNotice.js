@@ -25,7 +25,15 @@ export function ShareNotice({ about, beside, onExpired }) {
   }, [beside, onExpired]);
   return (
     <View style={beside ? styles.beside : styles.below}>
-      <View role="alert" style={[styles.notice, borderOf(hairline), { backgroundColor: card }]}>
+      <View
+        role="alert"
+        style={[
+          styles.notice,
+          beside && borderOf(hairline),
+          beside && styles.raised,
+          { backgroundColor: card },
+        ]}
+      >
         <Text
           variant="caption"
           tone={about === 'failed' ? 'danger' : 'text'}
@@ -44,8 +52,8 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.md,
     paddingVertical: space.xs,
     borderRadius: radius.sm,
-    borderWidth: 1,
   },
+  raised: { borderWidth: 1 },
   // As wide as its button, which it never stretches.
   below: { width: 0, minWidth: '100%' },
   beside: {

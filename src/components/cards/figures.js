@@ -1,22 +1,28 @@
 // Who stands on a card: a talent's face, or the mascot.
-import { WHITE, mix } from '../../utils/colour';
+import { BLACK, WHITE, contrast, mix } from '../../utils/colour';
 import { mascotLook } from '../../utils/mascot/look';
 import { DRAWING_SCALE, SHADING, mascotDrawing } from '../../utils/mascot/shape/drawing';
 import { OUTLINE } from '../../utils/mascot/shape/figure';
 import { restingPose } from '../../utils/mascot/shape/motion';
+import { AGENCY_COLOUR } from '../../utils/palette';
 import { circle, placed } from './shapes';
+import { inksOf } from './stage';
 
 /** @import {Glow, Picture, Setting, Shape} from './types' */
 /** @typedef {{x: number, y: number, radius: number}} Round */
 
 /** As `Face` crops it. */
 const HEIGHT_SHOWN = 1.15;
+const LAVENDER = mix(AGENCY_COLOUR, WHITE, 0.86);
+
+/** @param {string} colour Its tint would be a plain grey or white. */
+const isDull = (colour) => [BLACK, WHITE].some((end) => contrast(colour, end) < 1.25);
 
 /** @type {(round: Round, colour: string, inside?: Shape[]) => Shape[]} A lit disc in a ring. */
 export const disc = ({ x, y, radius }, colour, inside = []) => [
-  { path: circle(x, y, radius * 1.16), fill: WHITE, opacity: 0.25 },
-  { path: circle(x, y, radius * 1.085), fill: WHITE },
-  { path: circle(x, y, radius), fill: mix(colour, WHITE, 0.78) },
+  { path: circle(x, y, radius * 1.16), fill: inksOf(colour).sparkle, opacity: 0.25 },
+  { path: circle(x, y, radius * 1.085), fill: inksOf(colour).sparkle },
+  { path: circle(x, y, radius), fill: isDull(colour) ? LAVENDER : mix(colour, WHITE, 0.78) },
   ...inside,
   // It also hides the jagged edge that Android gives a clipped picture.
   { path: circle(x, y, radius), stroke: colour, thickness: radius * 0.06 },

@@ -12,15 +12,15 @@ const SIZE = { width: 1080, height: 1350 };
 export const MIDDLE = SIZE.width / 2;
 
 const SPARKLES = [
-  [92, 150, 44],
+  [60, 170, 40],
   [168, 86, 18],
   [58, 430, 22],
   [150, 560, 30],
   [44, 800, 16],
   [48, 1010, 24],
-  [984, 118, 32],
+  [1016, 132, 30],
   [1030, 210, 16],
-  [1012, 470, 40],
+  [1022, 470, 38],
   [930, 590, 18],
   [1038, 860, 22],
   [1034, 1040, 14],
@@ -47,7 +47,12 @@ export const panel = (box, colour) => [
 export function tag(text, y, { ground, ink }) {
   const width = Math.min(680, 36 * textWidth(text) + 1);
   return [
-    { path: rectangle(band(y, 64, width + 64), 32), fill: ground, stroke: WHITE, thickness: 5 },
+    {
+      path: rectangle(band(y, 64, width + 64), 32),
+      fill: ground,
+      stroke: inksOf(ground).sparkle,
+      thickness: 5,
+    },
     ...words(text, { ...band(y, 64, width), size: 36, colour: ink }),
   ];
 }

@@ -8,18 +8,18 @@ import { MIDDLE, band, inksOf, onStage, panel, tag } from '../stage';
 
 const ROUND = { x: MIDDLE, y: 400, radius: 236 };
 
-/** @type {(colour: string) => Shape[]} */
-function bunting(colour) {
+/** @type {(colour: string, string: string) => Shape[]} */
+function bunting(colour, string) {
   const flags = [0, 1].flatMap((side) =>
     [0.12, 0.31, 0.5, 0.69, 0.88].map((along, at) => ({
       path: 'M-36 0H36L0 78Z',
       matrix: placed((side + along) * MIDDLE, 10 + 220 * along * (1 - along), 1, 22 - 44 * along),
       fill: [GOLD, WHITE, colour][(at + 5 * side) % 3],
-      stroke: WHITE,
+      stroke: string,
       thickness: 5,
     })),
   );
-  return [{ path: 'M0 10Q270 120 540 10Q810 120 1080 10', stroke: WHITE, thickness: 5 }, ...flags];
+  return [{ path: 'M0 10Q270 120 540 10Q810 120 1080 10', stroke: string, thickness: 5 }, ...flags];
 }
 
 /** @type {(colour: string) => Shape[]} It has penlights for candles, and stands in for a portrait. */
@@ -55,14 +55,14 @@ function cake(colour) {
 export function birthday({ talent, date }, setting) {
   const { locale, picture, colour } = setting;
   const { name, colorHex, birthdayMessage } = talent;
-  const { accent, text, muted } = inksOf(colour);
+  const { accent, text, muted, sparkle } = inksOf(colour);
   const message = birthdayMessage
     ? locale.t('cards.birthday.quoted', { message: birthdayMessage })
     : locale.t('cards.birthday.wish');
   return onStage(
     setting,
     [
-      ...bunting(colorHex),
+      ...bunting(colorHex, sparkle),
       ...panel(band(610, 520, 900), colour),
       ...disc(ROUND, colorHex, picture ? [face(picture, ROUND)] : cake(colorHex)),
       ...tag(locale.format.dayInYear(date), 616, { ground: colorHex, ink: textOn(colorHex) }),

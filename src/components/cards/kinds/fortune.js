@@ -10,8 +10,8 @@ import { MIDDLE, asLight, band, inksOf, onStage, panel, tag } from '../stage';
 
 const SLIP = band(48, 1092, 860);
 const HALL = { ...SLIP, height: 700 };
-const ROUND = { x: MIDDLE, y: 412, radius: 124 };
-const LEANS = [-64, -32, 0, 32, 64];
+const ROUND = { x: MIDDLE, y: 384, radius: 136 };
+const LEANS = [-72, -36, 0, 36, 72];
 
 /** A higher rank shows more of these. */
 const SPARKLES = [
@@ -30,8 +30,8 @@ const SPARKLES = [
 /** @type {(rank: number, colour: string) => Shape[]} A crown of penlights, as many lit as the rank. */
 const crown = (rank, colour) =>
   LEANS.flatMap((lean, index) => {
-    const [across, up] = [Math.sin, Math.cos].map((axis) => 132 * axis((lean * Math.PI) / 180));
-    const matrix = placed(ROUND.x + across, ROUND.y - up, 1.22, lean);
+    const [across, up] = [Math.sin, Math.cos].map((axis) => 144 * axis((lean * Math.PI) / 180));
+    const matrix = placed(ROUND.x + across, ROUND.y - up, 1.04, lean);
     return penlight(matrix, index < rank ? asLight(colour) : undefined);
   });
 
@@ -53,7 +53,7 @@ export function fortune({ reading, talent }, setting) {
     ...words(name, { x, y: 1022, width: 370, height: 94, size: 42, colour: accent }),
   ];
   const dots = Array.from({ length: 33 }, (_, at) => circle(156 + 24 * at, 962, 3));
-  const figure = picture ? [face(picture, ROUND)] : flatMascot(mascot, { ...ROUND, y: 398 });
+  const figure = picture ? [face(picture, ROUND)] : flatMascot(mascot, { ...ROUND, y: 372 });
 
   return onStage(setting, [
     ...panel(SLIP, colour),
@@ -70,7 +70,7 @@ export function fortune({ reading, talent }, setting) {
     },
     { path: rectangle(SLIP, 56), stroke: shine, thickness: isBest ? 10 : 5 },
     sparkles(SPARKLES.slice(0, 2 * rank), shine),
-    ...words(format.longDate(date), { ...band(76, 52, 660), size: 34, colour: PAPER }),
+    ...words(format.longDate(date), { ...band(66, 52, 660), size: 34, colour: PAPER }),
     ...crown(rank, luckyColorHex),
     ...disc(ROUND, colour, figure),
     ...tag(t('cards.fortune.from', { name: talent.name }), 512, {
