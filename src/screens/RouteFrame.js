@@ -1,54 +1,46 @@
-import { useIsFocused, useNavigationState } from '@react-navigation/native';
+import { useIsFocused, useNavigationState, useRoute } from '@react-navigation/native';
 import { useState } from 'react';
-import { ActivityIndicator, Platform, StyleSheet, View } from 'react-native';
-import { layout } from '../components/basics/tokens';
-import { ErrorBoundary } from '../components/frame/ErrorBoundary';
-import { useGoBack } from '../hooks/useGoBack';
-import { KeepMountedContext } from '../hooks/useKeepMounted';
-import { useLazy } from '../hooks/useLazy';
-import { useLocale } from '../hooks/useLocale';
-import { useTheme } from '../hooks/useTheme';
-import { ROUTES } from './routes';
+import { mountedVisits } from '../utils/visits';
+import { ONBOARDING, ROUTES } from './routes';
+import { Visit } from './Visit';
 
-/** @import {Route} from './routes' */
+/** @typedef {import('@react-navigation/native').TabNavigationState<{}>} Tabs */
 
-/** @param {Pick<Route, 'screen'>} props */
-function LoadedScreen({ screen }) {
-  const { t } = useLocale();
-  const { onFill } = useTheme();
-  const Screen = useLazy(screen);
-  if (Screen) return <Screen />;
-  return <ActivityIndicator aria-label={t('common.loading')} color={onFill} style={layout.fill} />;
-}
+/** @param {Tabs} state */
+const stopsOf = ({ history, routes }) =>
+  history.map(({ key }) => {
+    const name = routes.find((route) => route.key === key)?.name;
+    return ROUTES.find((route) => route.name === name) ?? ONBOARDING;
+  });
 
 /**
  * Tabs stay mounted once visited. This unmounts what is in one when the fan leaves, which stops
- * its 3D, drops its unsaved choices and spares it every later recolouring.
+ * its 3D, drops its unsaved choices and spares it every later recolouring. Only the visits that
+ * `mountedVisits` names wait for Back, each as a copy of its own.
  *
- * @param {Pick<Route, 'name' | 'screen'>} props
+ * @param {Pick<import('./routes').Route, 'name' | 'screen'>} props
  */
 export function RouteFrame({ name, screen }) {
   const focused = useIsFocused();
-  const itemIsOpen = useNavigationState(({ routes, index }) =>
-    ROUTES.some((route) => route.list === name && route.name === routes[index].name),
-  );
-  const goBack = useGoBack();
-  const [keepMounted, setKeepMounted] = useState(false);
-  if (!focused && !keepMounted && !itemIsOpen) return null;
-  return (
-    <View style={[layout.fill, !focused && styles.hidden]}>
-      <KeepMountedContext value={setKeepMounted}>
-        <ErrorBoundary onBack={goBack}>
-          <LoadedScreen screen={screen} />
-        </ErrorBoundary>
-      </KeepMountedContext>
-    </View>
-  );
-}
+  const { params } = useRoute();
+  const state = /** @type {Tabs} */ (useNavigationState((whole) => whole));
+  const visits = mountedVisits(stopsOf(state)).filter((visit) => visit.name === name);
+  const open = focused ? visits.at(-1) : undefined;
 
-const styles = StyleSheet.create({
-  // Taking a list out of the layout would lose its place. A phone hides the tab by itself.
-  hidden: /** @type {object} */ (
-    Platform.select({ web: { opacity: 0, contentVisibility: 'hidden' }, default: {} })
-  ),
-});
+  // A copy that the fan has left decides for itself whether it stays.
+  const [lastCopy, setLastCopy] = useState(0);
+  if (open && open.copy > lastCopy) setLastCopy(open.copy);
+
+  return Array.from({ length: lastCopy + 1 }, (_, copy) => {
+    const visit = visits.find((each) => each.copy === copy);
+    const waiting = visit !== open && visit;
+    return (
+      <Visit
+        key={copy}
+        screen={screen}
+        standing={waiting ? 'waiting' : visit ? 'open' : 'left'}
+        params={waiting ? state.history[waiting.place].params : params}
+      />
+    );
+  });
+}

@@ -7,6 +7,7 @@ import { HomeScreen } from './home/HomeScreen';
  * @property {string} path Its address in a browser.
  * @property {keyof ReactNavigation.RootParamList} [list] The list that it shows one item of. That
  *   list keeps its place meanwhile. The address doesn't say which item, so a reload opens the list.
+ * @property {boolean} [has3d] It is never left mounted under another screen.
  * @property {import('../hooks/useLazy').Lazy<React.ComponentType>} screen
  */
 
@@ -33,6 +34,7 @@ export const ROUTES = [
   {
     name: 'mascot',
     path: 'mascot',
+    has3d: true,
     screen: lazy(async () => (await import('./mascot/MascotScreen')).MascotScreen),
   },
   {
@@ -70,12 +72,13 @@ export const ROUTES = [
   {
     name: 'talent',
     path: 'talent',
-    list: 'favourite',
+    list: 'home',
     screen: lazy(async () => (await import('./talent/TalentScreen')).TalentScreen),
   },
   {
     name: 'camera',
     path: 'camera',
+    has3d: true,
     screen: lazy(async () => (await import('./camera/CameraScreen')).CameraScreen),
   },
   {

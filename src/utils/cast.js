@@ -15,6 +15,13 @@ export const chosenIn = ({ units, talents }, { unitId, talentId }) => ({
   talent: talents.find(({ id }) => id === talentId),
 });
 
+/** @type {(roster: Roster, talentIds: string[], followedIds: string[]) => Talent[]} The followed first. */
+export function castOf({ talents }, talentIds, followedIds) {
+  const named = new Set(talentIds);
+  const byId = new Map(talents.filter(({ id }) => named.has(id)).map((each) => [each.id, each]));
+  return [...new Set([...followedIds, ...talentIds])].flatMap((id) => byId.get(id) ?? []);
+}
+
 /**
  * An item belongs to the unit that it names, and to its talents' units. If it names one, only their
  * main units count, or each unit would have nearly every song of an agency whose talents are in many.

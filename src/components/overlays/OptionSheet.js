@@ -6,20 +6,21 @@ import { useLocale } from '../../hooks/useLocale';
 import { useSearch } from '../../hooks/useSearch';
 import { useTheme } from '../../hooks/useTheme';
 import { createNameSearch } from '../../utils/search/names';
-import { Penlight } from '../art/Penlight';
 import { Icon } from '../basics/Icon';
 import { Text } from '../basics/Text';
 import { layout, radius, space } from '../basics/tokens';
 import { SearchBox } from '../controls/SearchBox';
 import { Touchable } from '../controls/Touchable';
+import { AboutLink } from '../talents/AboutLink';
+import { Face } from '../talents/Face';
 import { Sheet, SheetHeader } from './Sheet';
 
 const SEARCH_ABOVE = 12;
 
-/** @typedef {import('../../utils/search/searchText').Named & {id: string, colorHex?: string}} Option */
+/** @typedef {import('../../utils/search/searchText').Named & {id: string, colorHex?: string, portraitUrl?: string}} Option One with a colour is a talent. */
 
 /** @param {Omit<Option, 'id'> & {chosen: boolean, onPress: () => void}} props */
-function Row({ name, colorHex, chosen, onPress }) {
+function Row({ name, colorHex, portraitUrl, chosen, onPress }) {
   const { well, accent } = useTheme();
   return (
     <Touchable
@@ -27,7 +28,7 @@ function Row({ name, colorHex, chosen, onPress }) {
       onPress={onPress}
       style={[layout.row, styles.row, chosen && { backgroundColor: well }]}
     >
-      {colorHex && <Penlight colour={colorHex} size={34} />}
+      {colorHex && <Face talent={{ colorHex, portraitUrl }} size={portraitUrl ? 42 : 34} />}
       <Text variant={chosen ? 'strong' : 'body'} style={layout.rest}>
         {name}
       </Text>
@@ -57,6 +58,7 @@ export function OptionSheet({ title, anyLabel, options, chosenId, onChoose, onCl
   const isNear = near.length > 0;
   useAnnouncement(isNear ? t('talents.nearMisses') : null);
   const isLong = options.length > SEARCH_ABOVE;
+  const current = options.find(({ id }) => id === chosenId);
   /** @param {T} [option] */
   const choose = (option) => {
     onChoose(option);
@@ -64,7 +66,13 @@ export function OptionSheet({ title, anyLabel, options, chosenId, onChoose, onCl
   };
   return (
     <Sheet label={title} onClose={onClose} tall={isLong}>
-      <SheetHeader title={title} onClose={onClose} />
+      <SheetHeader
+        title={title}
+        onClose={onClose}
+        actions={
+          current?.colorHex && <AboutLink talent={{ ...current, colorHex: current.colorHex }} />
+        }
+      />
       {isLong && (
         <View style={[layout.gutter, styles.search]}>
           <SearchBox label={t('talents.searchByName')} value={typed} onChange={setTyped} />

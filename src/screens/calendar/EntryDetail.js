@@ -8,6 +8,8 @@ import { Toggle } from '../../components/controls/Toggle';
 import { Banner } from '../../components/notices/Banner';
 import { SaveFailure } from '../../components/notices/SaveFailure';
 import { SheetPage } from '../../components/overlays/Sheet';
+import { CastList } from '../../components/talents/CastList';
+import { useCast } from '../../hooks/useCast';
 import { useLinkOpener } from '../../hooks/useLinkOpener';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useFan } from '../../hooks/useStore';
@@ -64,6 +66,7 @@ export function EntryDetail({ opened, date, dayEntries, onShow, onGone, onEdit, 
   /** @param {number} position */
   const show = (position) => onShow(entries[position]);
   const link = safeLink(entry.url);
+  const cast = useCast(entry.talentIds);
 
   useEffect(() => dispatch(acknowledgeAlarms(id)), [dispatch, id]);
 
@@ -92,6 +95,7 @@ export function EntryDetail({ opened, date, dayEntries, onShow, onGone, onEdit, 
     >
       <EntryPager entries={entries} index={index} onIndex={show} onLink={open}>
         <View style={layout.stack}>
+          <CastList key={id} talents={cast} atFirst={4} />
           {link && (
             <Button
               label={t('entry.openLink', { host: hostOf(link) })}

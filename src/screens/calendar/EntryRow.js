@@ -2,7 +2,6 @@ import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../components/basics/Card';
 import { Icon } from '../../components/basics/Icon';
-import { IconDisc } from '../../components/basics/IconDisc';
 import { Text } from '../../components/basics/Text';
 import { borderOf, layout, radius, space } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
@@ -20,6 +19,7 @@ import { statesFor } from '../../utils/calendar/alarms';
 import { localSlot } from '../../utils/calendar/entry';
 import { agencyTimeText, titleOf } from '../../utils/calendar/entryText';
 import { datesText, isChanged, spanText, timeOnDay } from '../../utils/calendar/rowText';
+import { EntryBadge } from './EntryBadge';
 import { alarmIcon, kindOf } from './labels';
 import { useCalendarRounds } from './useCalendarRounds';
 
@@ -95,7 +95,7 @@ export const EntryRow = memo(
 
     return (
       <Touchable testID="entry-row" onPress={open} style={[useCardStyle(), layout.row, styles.row]}>
-        <IconDisc icon={kind.icon} colour={entry.colorHex} size={40} />
+        <EntryBadge entry={entry} size={40} />
         <View style={layout.rest}>
           <Text variant="strong" numberOfLines={5}>
             {titleOf(locale, entry)}

@@ -3,15 +3,13 @@ import Clock from 'lucide-react-native/icons/clock';
 import Link2Off from 'lucide-react-native/icons/link-2-off';
 import MapPin from 'lucide-react-native/icons/map-pin';
 import Repeat from 'lucide-react-native/icons/repeat';
-import Users from 'lucide-react-native/icons/users';
-import { memo, useMemo } from 'react';
+import { memo } from 'react';
 import { View } from 'react-native';
 import { Icon } from '../../components/basics/Icon';
 import { IconDisc } from '../../components/basics/IconDisc';
 import { LinkedText } from '../../components/basics/LinkedText';
 import { Text } from '../../components/basics/Text';
 import { layout } from '../../components/basics/tokens';
-import { useRoster } from '../../hooks/useContent';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppSelector } from '../../hooks/useStore';
 import { useTheme } from '../../hooks/useTheme';
@@ -20,21 +18,6 @@ import { agencyTimeText, extentText, titleOf } from '../../utils/calendar/entryT
 import { isChanged } from '../../utils/calendar/rowText';
 import { safeLink } from '../../utils/links';
 import { kindOf } from './labels';
-
-const NAMES_SHOWN = 12;
-
-/** @param {string[]} talentIds */
-function useCastLine(talentIds) {
-  const { t, format } = useLocale();
-  const roster = useRoster();
-  return useMemo(() => {
-    const wanted = new Set(talentIds);
-    const names = roster?.talents.filter(({ id }) => wanted.has(id)).map(({ name }) => name) ?? [];
-    return names.length > 0
-      ? t('calendar.entry.with', { names: format.people(names, NAMES_SHOWN) })
-      : '';
-  }, [roster, talentIds, t, format]);
-}
 
 /** @param {{icon: import('../../components/basics/Icon').Glyph, children: React.ReactNode}} props */
 function Fact({ icon, children }) {
@@ -52,7 +35,6 @@ export const EntrySummary = memo(
   function EntrySummary({ entry, onLink }) {
     const locale = useLocale();
     const { t, inLanguage } = locale;
-    const castLine = useCastLine(entry.talentIds);
     const hasChanged = useAppSelector((state) =>
       isChanged(entry, selectNow(state), selectToday(state)),
     );
@@ -97,11 +79,6 @@ export const EntrySummary = memo(
         {place && (
           <Fact icon={MapPin}>
             <Text>{place}</Text>
-          </Fact>
-        )}
-        {castLine !== '' && entry.source !== 'birthday' && (
-          <Fact icon={Users}>
-            <Text>{castLine}</Text>
           </Fact>
         )}
         {entry.url && !safeLink(entry.url) && (

@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent } from 'react';
+import { useIsCovered } from '../../hooks/useIsCovered';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
 import { findOccurrence } from '../../services/content/findOccurrence';
 import { deviceActions } from '../../services/store/deviceSlice';
@@ -17,7 +18,8 @@ import { isRoundId } from '../../utils/tickets/round';
 export function useRequestedEntry(isReady, onAnswer) {
   const dispatch = useAppDispatch();
   const { navigate } = useNavigation();
-  const id = useAppSelector((state) => state.device.requestedEntryId);
+  const isCovered = useIsCovered();
+  const id = useAppSelector((state) => (isCovered ? null : state.device.requestedEntryId));
   const answer = useEffectEvent(onAnswer);
   useEffect(() => {
     if (!id || !isReady) return;

@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 import { radius, space } from '../../components/basics/tokens';
+import { Cover } from '../../components/music/Cover';
 import { useTheme } from '../../hooks/useTheme';
 import { WHITE } from '../../utils/colour';
 import { circle } from '../../utils/music/cover';
-import { Cover } from './Cover';
 
 const SLEEVE = 180;
 const DISC = 168;
@@ -15,7 +15,7 @@ const SHEEN = 'M50 50L83 14A49 49 0 0 1 95 30ZM50 50L92 75A49 49 0 0 1 84 85Z';
 /**
  * The song's sleeve, with its record half out.
  *
- * @param {{art: import('./Cover').Art}} props
+ * @param {{art: import('../../components/music/Cover').Art}} props
  */
 export function Record({ art }) {
   const { shadow } = useTheme();

@@ -5,10 +5,10 @@ import { useCardStyle } from '../../components/basics/Card';
 import { Text } from '../../components/basics/Text';
 import { layout, radius, space } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
+import { Cover, artOf } from '../../components/music/Cover';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { byline } from '../../utils/music/catalogue';
-import { Cover, artOf } from './Cover';
 
 export const SongRow = memo(
   /**

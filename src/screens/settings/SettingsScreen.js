@@ -5,17 +5,17 @@ import Stethoscope from 'lucide-react-native/icons/stethoscope';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState } from 'react';
 import { version } from '../../../package.json';
-import { Penlight } from '../../components/art/Penlight';
 import { Card } from '../../components/basics/Card';
 import { IconDisc } from '../../components/basics/IconDisc';
 import { Text } from '../../components/basics/Text';
 import { Button } from '../../components/controls/Button';
 import { Screen } from '../../components/frame/Screen';
 import { ResetDialog } from '../../components/overlays/ResetDialog';
-import { useFavouriteName } from '../../hooks/useContent';
+import { Face } from '../../components/talents/Face';
+import { useFavourite } from '../../hooks/useContent';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
-import { useAppDispatch, useFan } from '../../hooks/useStore';
+import { useAppDispatch } from '../../hooks/useStore';
 import { resetFan } from '../../services/store/fanThunks';
 import { BackgroundCard } from './BackgroundCard';
 import { BackupCard } from './BackupCard';
@@ -30,15 +30,14 @@ export function SettingsScreen() {
   const { t } = useLocale();
   const dispatch = useAppDispatch();
   const { navigate } = useNavigation();
-  const favoriteName = useFavouriteName();
-  const themeColorHex = useFan((fan) => fan.profile.themeColorHex);
+  const favourite = useFavourite();
   const [askingToReset, setAskingToReset] = useState(false);
   return (
     <Screen title={t('screens.settings')} onBack={useGoBack()}>
       <LinkRow
         label={t('screens.favourite')}
-        detail={favoriteName}
-        picture={<Penlight colour={themeColorHex} size={44} />}
+        detail={favourite.name}
+        picture={<Face talent={favourite} size={44} />}
         onPress={() => navigate('favourite')}
       />
       <NotificationsCard />

@@ -6,7 +6,7 @@ import Svg, { Line } from 'react-native-svg';
 import { Icon } from '../../components/basics/Icon';
 import { IconDisc } from '../../components/basics/IconDisc';
 import { Text } from '../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../components/basics/tokens';
+import { borderOf, layout, radius, space, textWidth } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
@@ -15,6 +15,7 @@ import { markOf } from '../../utils/tickets/round';
 import { canApply, likelyMarks, phaseOf } from '../../utils/tickets/standing';
 import { RoundActions } from './RoundActions';
 import { RoundSummary } from './RoundSummary';
+import { StubFaces } from './StubFaces';
 import { ShortTimeline } from './Timeline';
 
 /** Where two pieces of a ticket meet. Their corners make the notches. */
@@ -67,11 +68,14 @@ export const RoundRow = memo(
           </Text>
         )}
         {startsEvent && (
-          <View style={[piece, layout.row, styles.stub, { backgroundColor: well }]}>
-            <IconDisc icon={Ticket} size={32} />
-            <Text variant="strong" level={3} style={layout.rest}>
-              {inLanguage(round).event}
-            </Text>
+          <View style={[piece, layout.wrap, styles.stub, { backgroundColor: well }]}>
+            <View style={[layout.row, styles.event]}>
+              <IconDisc icon={Ticket} size={32} />
+              <Text variant="strong" level={3} style={layout.rest}>
+                {inLanguage(round).event}
+              </Text>
+            </View>
+            <StubFaces talentIds={round.talentIds} />
           </View>
         )}
         <View style={[piece, styles.round, endsEvent && styles.last, { backgroundColor: card }]}>
@@ -116,6 +120,7 @@ const styles = StyleSheet.create({
     borderTopLeftRadius: radius.md,
     borderTopRightRadius: radius.md,
   },
+  event: { flexGrow: 1, flexBasis: textWidth(180) },
   round: { gap: space.md },
   last: {
     borderBottomWidth: 1,

@@ -88,6 +88,8 @@ export function createFormats(t, { monthFirst, uses24HourClock }) {
     day: (date) => write('dates.day', date),
     /** @param {string} date "Mon 15 Mar" */
     dayInYear: (date) => write('dates.dayInYear', date),
+    /** @param {string} day `MM-DD`, as "15 March". The year is a leap year. */
+    yearlyDay: (day) => write('dates.yearly', `2000-${day}`),
     /** @type {(date: string, near?: string) => string} "Monday 15 March 2027" */
     longDate: (date, near) =>
       write(sharesYear(date, near) ? 'dates.longInYear' : 'dates.long', date),

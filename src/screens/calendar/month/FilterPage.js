@@ -7,6 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../../components/basics/Icon';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space } from '../../../components/basics/tokens';
+import { KIND_LABELS } from '../../../components/calendar/kinds';
 import { Button } from '../../../components/controls/Button';
 import { Touchable } from '../../../components/controls/Touchable';
 import { SheetPage } from '../../../components/overlays/Sheet';
@@ -15,7 +16,6 @@ import { useAppDispatch, useFan } from '../../../hooks/useStore';
 import { useTheme } from '../../../hooks/useTheme';
 import { fanActions } from '../../../services/store/fanSlice';
 import { SCOPES, SHOWN_KINDS } from '../../../utils/calendar/filters';
-import { KIND_LABELS } from '../labels';
 import { shapes } from './shapes';
 
 const GLYPHS = { radio: [Circle, CircleDot], checkbox: [Square, SquareCheck] };

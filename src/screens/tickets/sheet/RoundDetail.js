@@ -6,6 +6,8 @@ import { AddToCalendar } from '../../../components/calendar/AddToCalendar';
 import { Button } from '../../../components/controls/Button';
 import { SaveFailure } from '../../../components/notices/SaveFailure';
 import { SheetPage } from '../../../components/overlays/Sheet';
+import { CastList } from '../../../components/talents/CastList';
+import { useCast } from '../../../hooks/useCast';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppDispatch, useFan } from '../../../hooks/useStore';
 import { fanActions } from '../../../services/store/fanSlice';
@@ -68,6 +70,7 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
   const { event, note } = inLanguage(round);
   const { id, longNote } = page;
   const shows = useShows(round.entryIds);
+  const cast = useCast(round.talentIds);
   const mark = markOf(ticket);
   const asksForShows = mark && ticket && awaitsShows(ticket) && shows?.length !== 0;
 
@@ -111,6 +114,7 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
         <MarkPanel {...{ sale, now }} onMark={setMark} />
       )}
       <FullTimeline {...{ sale, now }} />
+      <CastList talents={cast} atFirst={4} />
       {note && <Text selectable>{note}</Text>}
       <PrivateNote
         {...{ sale, longNote }}

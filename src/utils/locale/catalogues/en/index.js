@@ -23,6 +23,7 @@ import saving from './saving.json';
 import screens from './screens.json';
 import settings from './settings.json';
 import stories from './stories.json';
+import talentPage from './talentPage.json';
 import talents from './talents.json';
 import tickets from './tickets.json';
 
@@ -52,6 +53,7 @@ export default {
   screens,
   settings,
   stories,
+  talentPage,
   talents,
   tickets,
 };

@@ -1,19 +1,21 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { sparklePath } from '../../components/art/sparklePath';
-import { borderOf, radius } from '../../components/basics/tokens';
+import { sparklePath } from '../art/sparklePath';
+import { borderOf, radius } from '../basics/tokens';
+import { CachedPicture } from '../pictures/CachedPicture';
 import { useTheme } from '../../hooks/useTheme';
 import { coverOf } from '../../utils/music/cover';
 
-/** @typedef {ReturnType<typeof coverOf>} Art */
+/** @typedef {ReturnType<typeof coverOf> & {coverUrl?: string}} Art */
 
-/** @type {(song: {id: string}, credits: import('../../utils/music/catalogue').Credits) => Art} */
-export const artOf = ({ id }, { talents }) => coverOf(id, talents);
+/** @type {(song: {id: string, coverUrl?: string}, credits: import('../../utils/music/catalogue').Credits) => Art} */
+export const artOf = ({ id, coverUrl }, { talents }) => ({ ...coverOf(id, talents), coverUrl });
 
+/** The agency's sleeve, over a drawn one that shows until it is there. */
 export const Cover = memo(
   /** @param {{art: Art, size: number}} props */
-  function Cover({ art: { ground, bands, sparkle }, size }) {
+  function Cover({ art: { ground, bands, sparkle, coverUrl }, size }) {
     const { hairline } = useTheme();
     const { x, y, fill } = sparkle;
     return (
@@ -24,6 +26,7 @@ export const Cover = memo(
           ))}
           <Path d={sparklePath(x, y, 15) + sparklePath(x + 16, y - 11, 5)} fill={fill} />
         </Svg>
+        {!!coverUrl && <CachedPicture reference={coverUrl} style={StyleSheet.absoluteFill} />}
       </View>
     );
   },

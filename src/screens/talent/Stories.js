@@ -1,0 +1,43 @@
+import { useNavigation } from '@react-navigation/native';
+import BookOpen from 'lucide-react-native/icons/book-open';
+import { useMemo } from 'react';
+import { usePart } from '../../hooks/useContent';
+import { useLocale } from '../../hooks/useLocale';
+import { useAppSelector } from '../../hooks/useStore';
+import { STORIES } from '../../services/content/partNames';
+import { selectToday } from '../../services/store/selectors';
+import { publishedStories } from '../../utils/stories/list';
+import { castIn } from '../../utils/talentPage';
+import { Row } from './Row';
+import { Section } from './Section';
+import { Tile } from './Tile';
+
+/** @import {ListedStory} from '../../utils/stories/story' */
+
+/** @param {{talentId: string, roster: import('../../utils/roster').Roster}} props */
+export function Stories({ talentId, roster }) {
+  const { t, format, inLanguage } = useLocale();
+  const { navigate } = useNavigation();
+  const today = useAppSelector(selectToday);
+  const all = /** @type {ListedStory[] | undefined} */ (usePart(STORIES));
+  const stories = useMemo(
+    () => all && publishedStories(castIn(all, roster, talentId), today),
+    [all, roster, talentId, today],
+  );
+  return (
+    <Section what="stories" items={stories} none={t('talentPage.stories.none')}>
+      {(story) => {
+        const { id, title, series, publishedAt } = inLanguage(story);
+        return (
+          <Row
+            key={id}
+            picture={<Tile icon={BookOpen} />}
+            title={title}
+            details={[series ?? (publishedAt && format.day(publishedAt))]}
+            onPress={() => navigate('story', { id, filter: { talentId } })}
+          />
+        );
+      }}
+    </Section>
+  );
+}
