@@ -2,6 +2,7 @@ import background from './background.json';
 import backup from './backup.json';
 import calendar from './calendar.json';
 import camera from './camera.json';
+import cards from './cards.json';
 import check from './check.json';
 import common from './common.json';
 import content from './content.json';
@@ -17,6 +18,7 @@ import menu from './menu.json';
 import music from './music.json';
 import nextUp from './nextUp.json';
 import onboarding from './onboarding.json';
+import posing from './posing.json';
 import puzzle from './puzzle.json';
 import reminders from './reminders.json';
 import saving from './saving.json';
@@ -32,6 +34,7 @@ export default {
   backup,
   calendar,
   camera,
+  cards,
   check,
   common,
   content,
@@ -47,6 +50,7 @@ export default {
   music,
   nextUp,
   onboarding,
+  posing,
   puzzle,
   reminders,
   saving,
