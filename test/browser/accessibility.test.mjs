@@ -36,6 +36,10 @@ for (const [talent, colorScheme, width] of [
     await visit('Allow', 'Glowing for');
 
     await visit(/^Favourite/, 'Daylight');
+    await page.getByRole('link', { name: `About ${talent}` }).click();
+    await see(page, 'No songs yet.');
+    await audit(page, 'Talent');
+    await press(page, 'Back');
     await press(page, 'Back');
     await visit(/^Tickets/, 'No ticket rounds yet');
     await press(page, 'Back');

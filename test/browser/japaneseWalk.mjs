@@ -85,6 +85,13 @@ export async function walkInJapanese(page, look) {
   await see(page, 'もしかして');
   await look('Near misses');
   await visit(/^ホシゾラ/, '歌唱メンバー');
+  await page
+    .getByRole('link', { name: /のプロフィール$/ })
+    .first()
+    .click();
+  await see(page, '楽曲をもっと見る');
+  await look('Talent');
+  await back();
   await back();
   await back();
 

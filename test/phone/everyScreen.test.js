@@ -26,6 +26,7 @@ const WAY_TO = {
   puzzle: taps('^Puzzle'),
   music: taps('^Music'),
   song: taps('^Music', `^${PARADE.title}`),
+  talent: () => taps('^Favourite')().then(() => press('About Momo', 'link')),
   camera: () => openCamera().then(findFloor),
   editMenu: taps('^Settings', '^Edit Menu'),
   favourite: taps('^Settings', '^Favourite'),

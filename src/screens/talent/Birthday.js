@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { Card } from '../../components/basics/Card';
 import { IconDisc } from '../../components/basics/IconDisc';
 import { Text } from '../../components/basics/Text';
-import { layout, radius, space, textWidth } from '../../components/basics/tokens';
+import { layout, radius, space } from '../../components/basics/tokens';
+import { ShareButton } from '../../components/cards/ShareButton';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppSelector } from '../../hooks/useStore';
 import { selectToday } from '../../services/store/selectors';
@@ -19,18 +20,15 @@ export function Birthday({ talent }) {
   const count = dayNumber(date) - dayNumber(today);
   return (
     <Card style={styles.card}>
-      <View style={layout.wrap}>
-        <View style={[layout.row, styles.when]}>
-          <IconDisc icon={Cake} colour={talent.colorHex} />
-          <View accessible style={layout.rest}>
-            <Text variant="heading">{format.yearlyDay(talent.birthday)}</Text>
-            <Text variant="caption" tone="muted">
-              {count === 0
-                ? t('talentPage.birthday.today')
-                : t('talentPage.birthday.in', { count })}
-            </Text>
-          </View>
+      <View style={layout.row}>
+        <IconDisc icon={Cake} colour={talent.colorHex} />
+        <View accessible style={layout.rest}>
+          <Text variant="heading">{format.yearlyDay(talent.birthday)}</Text>
+          <Text variant="caption" tone="muted">
+            {count === 0 ? t('talentPage.birthday.today') : t('talentPage.birthday.in', { count })}
+          </Text>
         </View>
+        <ShareButton iconOnly look="soft" card={{ kind: 'birthday', talent, date }} />
       </View>
       {count === 0 && !!talent.birthdayMessage && <Text>{talent.birthdayMessage}</Text>}
     </Card>
@@ -39,5 +37,4 @@ export function Birthday({ talent }) {
 
 const styles = StyleSheet.create({
   card: { padding: space.md, borderRadius: radius.md },
-  when: { flexGrow: 1, flexBasis: textWidth(170) },
 });
