@@ -15,6 +15,8 @@ import {
   turn,
 } from '../stories/svg.mjs';
 
+const STAR = 'M0-80L22-28 78-24 35 12 48 68 0 38-48 68-35 12-78-24-22-28Z';
+
 /** @type {(top: string, base: string, ring: string) => string} */
 export const planet = (top, base, ring) =>
   turn(
@@ -30,8 +32,8 @@ export const comet = (colour) =>
     -32,
     shape('M0-78L620-24V24L0 78Z', across(colour, `${colour}00`)),
     glow(0, 0, 200, colour),
-    line('M0-80L22-28 78-24 35 12 48 68 0 38-48 68-35 12-78-24-22-28Z', '#fff', 26),
-    disc(0, 0, 40, '#fff'),
+    line(STAR, '#fff', 26),
+    shape(STAR, '#fff'),
   );
 
 /** @param {string} colour */

@@ -23,8 +23,8 @@ export const solo =
   ({ title, singers }) =>
     group(
       ground,
-      bust(singers[0].id, expression, 360, 630, 650),
-      at(0, 600, 1, turn(-5, rect(-40, 0, 820, 260, ink), heading(title, 78, { fill: WHITE }, 58))),
+      bust(singers[0].id, expression, 360, 610, 620),
+      at(0, 585, 1, turn(-5, rect(-40, 0, 820, 260, ink), heading(title, 76, { fill: WHITE }, 56))),
     );
 
 /** Up to six singers in one or two rows, under the title. @type {(ground: string, ink: string, expression?: string) => Sleeve} */

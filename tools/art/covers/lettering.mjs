@@ -27,11 +27,12 @@ const longest = (lines) => Math.max(...lines.map((line) => line.length));
 
 /** One line, or two of even length, as large as fits about `y`. @type {(text: string, y: number, style: Style, largest?: number) => string} */
 export function heading(text, y, style, largest = 88) {
-  const parts = inFredoka(text).split(' ');
+  // Words in brackets stay together.
+  const parts = inFredoka(text).split(/ (?![^(]*\))/);
   const breaks = range(1, parts.length).map((at) =>
     [parts.slice(0, at), parts.slice(at)].map((line) => line.join(' ')),
   );
-  const lines = (text.length > 13 && minBy(breaks, longest)) || [text];
+  const lines = (text.length > 13 && minBy(breaks, longest)) || [parts.join(' ')];
   const letterWidth = (style.capitals ? 0.63 : 0.53) + (style.fine ? 0.1 : 0);
   const size = Math.min(largest, 610 / (longest(lines) * letterWidth));
   return lines

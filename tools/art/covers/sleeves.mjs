@@ -118,7 +118,7 @@ export const SLEEVES = {
     '#17558F',
   ),
   'mitten-weather': emblem(
-    wash('#2F6B66', '#1F4A50') + specks(30, '#9CC9C4'),
+    wash('#2F6B66', '#1F4A50') + at(0, -240, 1, specks(40, '#9CC9C4')),
     at(-110, 0, 1, turn(-16, mitten('#F2607A'))) + at(130, 10, 1, turn(14, mitten('#C9B6F5'))),
     WHITE,
   ),
@@ -190,7 +190,7 @@ export const SLEEVES = {
   'longest-night': poster(
     NIGHT +
       moon(360, 200, 100) +
-      repeat(7, (i) => fir(i * 120, 560 + (i % 2) * 40, 1.3, '#0E1830', '#8C9CD0')),
+      repeat(7, (i) => fir(i * 120, 500 + (i % 2) * 40, 1.3, '#0E1830', '#8C9CD0')),
     '#0B0A24',
   ),
 

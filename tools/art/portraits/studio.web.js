@@ -56,6 +56,14 @@ function withEdge(picture) {
   return pen.canvas;
 }
 
+/** @param {CanvasRenderingContext2D} pen */
+const touchesFrame = (pen) =>
+  [
+    pen.getImageData(0, 0, SIZE, EDGE),
+    pen.getImageData(0, 0, EDGE, SIZE),
+    pen.getImageData(SIZE - 1, 0, -EDGE, SIZE),
+  ].some(({ data }) => data.some(Boolean));
+
 /** @type {(figure: Batch[], mark?: import('./expressions.mjs').Mark) => string} A WebP in base 64. */
 export function portrait(figure, mark) {
   const meshes = figure.flatMap(meshesOf);
@@ -64,5 +72,6 @@ export function portrait(figure, mark) {
   const pen = sheet();
   pen.drawImage(renderer.domElement, 0, 0, SIZE, SIZE);
   if (mark) drawMark(pen, mark);
+  if (touchesFrame(pen)) throw new Error('The frame cuts off some hair or a hat.');
   return withEdge(pen.canvas).toDataURL('image/webp', QUALITY).split(',')[1];
 }

@@ -26,8 +26,8 @@ function quaternion(degrees = [0, 0, 0]) {
 }
 
 /**
- * Every pose has the same tracks, with keys spread evenly over the loop: Viro leaves a node as the
- * last clip left it, and would divide by a track's length of zero.
+ * Every pose has the same tracks, so that none is left as the last pose had it. Even a still one
+ * has two keys, since Viro divides by a track's length.
  *
  * @type {(name: string, pieces: import('./figure.mjs').Piece[], metresPerUnit: number) => Track[]}
  */

@@ -86,6 +86,8 @@ export function toGlb(name, figure) {
       const seconds = Float32Array.from(keys, (_, key) => (key * LOOP_SECONDS) / (keys.length - 1));
       const sampler = document
         .createAnimationSampler()
+        // It is glTF's default, but Viro refuses a file that leaves it out.
+        .setInterpolation('LINEAR')
         .setInput(accessor('SCALAR', seconds))
         .setOutput(accessor(path === 'rotation' ? 'VEC4' : 'VEC3', Float32Array.from(keys.flat())));
       const channel = document.createAnimationChannel().setSampler(sampler);

@@ -1,7 +1,7 @@
 import { arms } from './arms.mjs';
 import { frill, legs, skirt, torso } from './body.mjs';
 import { CREAM, GOLD, INK, WHITE } from './palette.mjs';
-import { SIDES, ball, lathe, mix, paint, place } from './shapes.mjs';
+import { SIDES, ball, lathe, mix, paint, place, tag } from './shapes.mjs';
 import {
   around,
   band,
@@ -94,17 +94,21 @@ export const OUTFITS = {
   ],
   'Summer Yukata': (look, color) => [
     ...torso(color),
-    ...paint(color, [
-      lathe(
-        [
-          [0.43, 1.8],
-          [0.52, 1.3],
-          [0.56, 0.8],
-          [0.61, 0.42],
-          [0, 0.42],
-        ],
-        { sides: 14, depth: 0.85 },
-      ),
+    // So narrow a robe stays with the legs, or they would come through it in a bow.
+    ...tag({ limb: 'legs' }, [
+      ...paint(color, [
+        lathe(
+          [
+            [0.43, 1.8],
+            [0.52, 1.3],
+            [0.56, 0.8],
+            [0.61, 0.42],
+            [0, 0.42],
+          ],
+          { sides: 14, depth: 0.85 },
+        ),
+      ]),
+      ...around(() => (look.boyish ? star(WHITE) : flower(look.accent)), 4, 0.8, 0.54, 5, 0.16),
     ]),
     ...paint(look.accent, [
       lathe(
@@ -132,7 +136,6 @@ export const OUTFITS = {
     ...arms(look, 'bell', color, WHITE),
     ...legs(look.skin, WHITE, { sole: '#A8703F' }),
     ...onBack(bow(look.accent), look.boyish ? 0.28 : 0.48),
-    ...around(() => (look.boyish ? star(WHITE) : flower(look.accent)), 4, 0.8, 0.54, 5, 0.16),
   ],
   'Day-off Hoodie': (look, color) => [
     ...torso(color, 1.3, 0.56),
