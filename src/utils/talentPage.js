@@ -26,7 +26,7 @@ export const nextBirthday = (talent, today) =>
 export const castIn = (items, roster, talentId) => items.filter(castTest(roster, { talentId }));
 
 /**
- * The entries in `monthsAhead` and the sales that name the talent and aren't over, soonest first.
+ * The talent's entries and sales that aren't over and begin by the end of `monthsAhead`, soonest first.
  *
  * @param {{months: Entry[][], rounds: Round[]}} catalogue An entry may be in several months.
  * @param {string} talentId
@@ -41,10 +41,13 @@ export function nextDates({ months, rounds }, talentId, now) {
   const entries = new Map(
     months.flatMap((month) => month.filter(isTheirs)).map((entry) => [entry.id, entry]),
   );
-  const ofEntries = occurrencesIn(
-    { entries: [...entries.values()] },
-    { from, to: `${lastMonth}-${daysIn(lastMonth)}` },
-  ).flatMap((entry) => entryItems(entry, now));
-  const ofRounds = rounds.filter(isTheirs).flatMap((round) => saleItems(round, now));
+  const to = `${lastMonth}-${daysIn(lastMonth)}`;
+  const ofEntries = occurrencesIn({ entries: [...entries.values()] }, { from, to }).flatMap(
+    (entry) => entryItems(entry, now),
+  );
+  const ofRounds = rounds
+    .filter(isTheirs)
+    .flatMap((round) => saleItems(round, now))
+    .filter(({ about, at }) => about !== 'opens' || localDate(at) <= to);
   return [...ofEntries, ...ofRounds].sort((first, second) => first.at - second.at);
 }

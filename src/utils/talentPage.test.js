@@ -22,12 +22,13 @@ test('next dates are all of the talent’s up to the end of May, each once and s
   );
 });
 
-test('a sale is listed until it closes', () => {
+test('a sale is listed until it closes, unless it opens after May', () => {
   const rounds = ['11:59', '12:01'].map((time) => ({
     id: time,
     talentIds: ['a'],
     closesAt: { date: TODAY, time },
   }));
+  rounds.push({ id: 'June', talentIds: ['a'], opensAt: { date: '2027-06-01' } });
   expect(nextDates({ months: [], rounds }, 'a', NOW).map(({ id }) => id)).toEqual(['12:01']);
 });
 

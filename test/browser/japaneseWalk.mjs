@@ -89,7 +89,7 @@ export async function walkInJapanese(page, look) {
     .getByRole('link', { name: /のプロフィール$/ })
     .first()
     .click();
-  await see(page, '楽曲をもっと見る');
+  await see(page, '今後の予定');
   await look('Talent');
   await back();
   await back();

@@ -52,4 +52,4 @@ export function FollowScreen() {
   );
 }
 
-const styles = StyleSheet.create({ summary: { flexGrow: 1, flexBasis: textWidth(140) } });
+const styles = StyleSheet.create({ summary: { flexGrow: 1, flexBasis: textWidth(120) } });

@@ -1,11 +1,17 @@
+import BookOpen from 'lucide-react-native/icons/book-open';
+import CalendarHeart from 'lucide-react-native/icons/calendar-heart';
+import Music from 'lucide-react-native/icons/music';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Card } from '../../components/basics/Card';
 import { Text } from '../../components/basics/Text';
-import { space } from '../../components/basics/tokens';
+import { layout, radius, space } from '../../components/basics/tokens';
 import { Button } from '../../components/controls/Button';
 import { ContentPending } from '../../components/notices/ContentPending';
 import { useLocale } from '../../hooks/useLocale';
+import { Tile } from './Tile';
 
+const ICONS = { dates: CalendarHeart, stories: BookOpen, songs: Music };
 const FIRST_ROWS = 3;
 const MORE_ROWS = 10;
 
@@ -30,9 +36,12 @@ export function Section({ what, items, none, children: renderRow }) {
       </Text>
       {!items && <ContentPending what={what} />}
       {items?.length === 0 && (
-        <Text tone="onFill" style={styles.words}>
-          {none}
-        </Text>
+        <Card style={[layout.row, styles.none]}>
+          <Tile icon={ICONS[what]} />
+          <Text tone="muted" style={layout.rest}>
+            {none}
+          </Text>
+        </Card>
       )}
       {items?.slice(0, count).map(renderRow)}
       {items && items.length > count && (
@@ -48,5 +57,6 @@ export function Section({ what, items, none, children: renderRow }) {
 
 const styles = StyleSheet.create({
   section: { gap: space.sm, paddingTop: space.xs },
+  none: { padding: space.sm, borderRadius: radius.md },
   words: { paddingHorizontal: space.xs },
 });
