@@ -33,7 +33,7 @@ test('a picker keeps its search and unsaved choice while the fan reads a page an
   await press('Yoru');
   await about('Yoru');
   expect(background()).toBe(TALENTS.pink.colorHex);
-  for (const text of [YORU.profile, 'Nightfall', 'Birthday · in 3 days', 'No stories yet.']) {
+  for (const text of [YORU.profile, '4 March', 'Birthday · in 3 days', 'No stories yet.']) {
     expect(screen.getByText(text)).toBeTruthy();
   }
   expect(screen.queryByRole('button', { name: 'Take a photo' })).toBeNull();
