@@ -1,4 +1,5 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../components/basics/Icon';
 import { Text } from '../../components/basics/Text';
@@ -8,6 +9,28 @@ import { useLocale } from '../../hooks/useLocale';
 import { useOpenTalent } from '../../hooks/useOpenTalent';
 import { useTheme } from '../../hooks/useTheme';
 import { textOn } from '../../utils/colour';
+import { SWIPE_SLOP } from '../../utils/swipe';
+
+/** @import {PointerEvent} from 'react-native' */
+
+/** @param {() => void} onPress A mouse that swipes the page drags the plate along, and then clicks it. */
+function usePressUnlessDragged(onPress) {
+  const drag = useRef({ from: 0, travel: 0 });
+  return {
+    /** @param {PointerEvent} event */
+    onPointerDown({ nativeEvent }) {
+      drag.current = { from: nativeEvent.pageX, travel: 0 };
+    },
+    /** @param {PointerEvent} event */
+    onPointerUp({ nativeEvent: { pointerType, pageX } }) {
+      if (pointerType === 'mouse') drag.current.travel = Math.abs(pageX - drag.current.from);
+    },
+    onPress() {
+      if (drag.current.travel <= SWIPE_SLOP) onPress();
+      drag.current.travel = 0;
+    },
+  };
+}
 
 /**
  * A talent's is in their colour, and leads to their page. Its two rings, one light and one dark,
@@ -19,6 +42,7 @@ export function NamePlate({ speaker: { id, name, colorHex }, inView }) {
   const { t } = useLocale();
   const { well, text, card, outline } = useTheme();
   const openTalent = useOpenTalent();
+  const press = usePressUnlessDragged(() => id && openTalent(id));
   const color = colorHex ? textOn(colorHex) : text;
   const plate = (
     <View
@@ -40,7 +64,7 @@ export function NamePlate({ speaker: { id, name, colorHex }, inView }) {
       role="link"
       aria-label={t('talents.about', { name })}
       tabIndex={inView ? 0 : -1}
-      onPress={() => openTalent(id)}
+      {...press}
       style={styles.holder}
     >
       {plate}
