@@ -31,7 +31,7 @@ const WELL_KNOWN = /** @type {const} */ ([
 /** @param {PoseOption} pose */
 export const wellKnownName = ({ id }) => WELL_KNOWN.find((name) => name === id);
 
-/** @param {string} clip "Armature|blowKiss_02" is "Blow Kiss 02". Empty if nothing in it shows. */
+/** @type {(clip: string) => string} "Armature|blowKiss_02" is "Blow Kiss 02". Empty if nothing in it shows. */
 function labelOf(clip) {
   const parts = clip
     .normalize('NFKC')
