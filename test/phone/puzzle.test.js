@@ -1,3 +1,4 @@
+import '../fakes/svgPainter';
 import {
   HOUR,
   leaveAndReturn,
@@ -10,6 +11,7 @@ import {
   stat,
   wait,
 } from './phone';
+import { shareSheet } from './fakes';
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 import { fireEvent } from '@testing-library/react-native';
 import { findMove } from '../../src/utils/puzzle/board';
@@ -79,8 +81,12 @@ test('acceptance 6: the last move shows the score, sets the best and gives XP', 
   for (const text of ['Final score', 'New best!', `+${xp} XP for Mochi`]) {
     expect(screen.getByText(text)).toBeOnTheScreen();
   }
+  await press('Share');
   await press('Play again');
   expect(['Moves', 'Score', 'Best'].map(figure)).toEqual([20, 0, score]);
+  await press('Share your best score');
+  const card = { picture: expect.stringContaining(`My best score ${score.toLocaleString('en')} `) };
+  expect(shareSheet.offers()).toMatchObject([card, card]);
   expect(await mascotGains()).toEqual({ xp, games: 1 });
 });
 

@@ -1,6 +1,7 @@
 import Camera from 'lucide-react-native/icons/camera';
 import Check from 'lucide-react-native/icons/check';
 import Download from 'lucide-react-native/icons/download';
+import Hourglass from 'lucide-react-native/icons/hourglass';
 import Share2 from 'lucide-react-native/icons/share-2';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState } from 'react';
@@ -31,12 +32,11 @@ import { useExport } from './useExport';
 export function PhotoPreview({ photo, uri, fresh, onClose }) {
   const { t } = useLocale();
   const dispatch = useAppDispatch();
-  const { form, setForm, easel, outcome, isSaved, savedHere, save, saveAgain, share } = useExport(
-    photo,
-    uri,
-  );
+  const { form, setForm, easel, outcome, underway, isSaved, savedHere, save, saveAgain, share } =
+    useExport(photo, uri);
   const [asking, setAsking] = useState(/** @type {'delete' | 'leave' | null} */ (null));
   const isOnlyCopy = Boolean(fresh?.keepFailure) && savedHere.length === 0;
+  const saveIcon = isSaved ? Check : Download;
   const leave = () => (isOnlyCopy ? setAsking('leave') : onClose());
   const cancel = () => setAsking(null);
   function keepAgain() {
@@ -86,10 +86,16 @@ export function PhotoPreview({ photo, uri, fresh, onClose }) {
             grow
             look="raised"
             label={t(isSaved ? 'camera.preview.saved' : 'common.save')}
-            icon={isSaved ? Check : Download}
+            icon={underway === 'save' ? Hourglass : saveIcon}
             onPress={save}
           />
-          <Button grow look="raised" label={t('common.share')} icon={Share2} onPress={share} />
+          <Button
+            grow
+            look="raised"
+            label={t('common.share')}
+            icon={underway === 'share' ? Hourglass : Share2}
+            onPress={share}
+          />
           {easel}
         </View>
       )}

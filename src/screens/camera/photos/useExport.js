@@ -29,11 +29,13 @@ export function useExport(photo, uri) {
   const record = useFan(({ photos }) => photos.find(({ id }) => id === photo.id));
   const isSaved = savedHere.includes(form) || isSavedAs(record ?? photo, form);
   const isBusy = useRef(false);
+  const [underway, setUnderway] = useState(/** @type {'save' | 'share' | null} */ (null));
 
   /** @param {'save' | 'share'} way */
   async function send(way) {
     if (!uri || isBusy.current) return;
     isBusy.current = true;
+    setUnderway(way);
     /** @type {(picture: {uri: string, extension?: string}) => Promise<Outcome>} */
     const deliver = (picture) =>
       photoExport[way](picture.uri, exportName(photo, picture.extension));
@@ -45,6 +47,7 @@ export function useExport(photo, uri) {
       reportAs(`photo.${way}`, way === 'save' ? 'saveFailed' : 'shareFailed'),
     );
     isBusy.current = false;
+    setUnderway(null);
     setLast({ form, outcome });
     if (outcome !== 'saved' && outcome !== 'downloaded') return;
     setSavedHere((forms) => [...forms, form]);
@@ -56,6 +59,7 @@ export function useExport(photo, uri) {
     setForm,
     easel: cards.easel,
     outcome: last?.form === form ? last.outcome : null,
+    underway,
     isSaved,
     savedHere,
     save: () => (isSaved ? setLast({ form, outcome: 'alreadySaved' }) : send('save')),
