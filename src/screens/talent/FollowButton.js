@@ -24,7 +24,8 @@ export function FollowButton({ talentId }) {
   const follows = otherIds.includes(talentId);
   if (talentId === favouriteId) {
     return (
-      <View style={[layout.row, layout.centre, layout.grow, styles.mark]}>
+      // A keyboard scrolls the page from here, if it has no button.
+      <View tabIndex={0} style={[layout.row, layout.centre, layout.grow, styles.mark]}>
         <Heart size={20} color={accent} fill={accent} />
         <Text variant="strong" tone="accent" style={styles.label}>
           {t('talentPage.favourite')}
