@@ -56,7 +56,7 @@ await press('Next');
 await page.getByLabel('Mascot name').fill('Mochi');
 await press('Next');
 await press('Allow');
-await page.getByText('Glowing for').waitFor();
+await page.getByText('Next up').waitFor();
 await shoot('home', 2000);
 
 await open('Calendar', 'Suzu');

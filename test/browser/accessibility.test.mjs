@@ -33,7 +33,7 @@ for (const [talent, colorScheme, width] of [
     await visit('Next', 'Enter a name');
     await page.getByLabel('Mascot name').fill('WWWWWWWWWWWW');
     await visit('Next', 'Allow notifications?');
-    await visit('Allow', 'Glowing for');
+    await visit('Allow', 'Next up');
 
     await visit(/^Favourite/, 'Daylight');
     await press(page, 'Back');

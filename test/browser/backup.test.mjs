@@ -143,7 +143,7 @@ test('going back during a restore doesn’t hide it, and other tabs follow it', 
   await chooseBackup(page, file);
   await press(page, 'Restore');
   await page.goBack();
-  await see(page, 'Glowing for');
+  await see(page, 'Next up');
   assert.equal(await page.getByRole('progressbar', { name: 'Restoring' }).isVisible(), true);
   await other.evaluate(() => window.end());
   await page.getByRole('dialog').waitFor({ state: 'detached' });

@@ -26,7 +26,7 @@ export async function walkInJapanese(page, look) {
   await visit('次へ', '名前を1〜12文字');
   await page.getByRole('textbox').fill('うちっちーうちっちーもち');
   await visit('次へ', '通知を許可しますか？');
-  await visit('許可する', 'わたしの推し');
+  await visit('許可する', 'もうすぐ');
 
   await visit(/^マスコット/, '個性');
   await back();

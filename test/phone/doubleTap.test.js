@@ -35,7 +35,7 @@ test('a second half that got in before the shield was drawn does nothing', async
   expect(screen.getByRole('heading', { name: 'Settings' })).toBeOnTheScreen();
   await wait(200);
   await touch('Back', 38, 80);
-  expect(screen.getByText('Glowing for')).toBeOnTheScreen();
+  expect(screen.getByText('Next up')).toBeOnTheScreen();
 });
 
 test('a sheet covers the spot in its own window too', async () => {

@@ -7,27 +7,41 @@ import { COLUMN_WIDTH, space, textScale } from '../../components/basics/tokens';
 import { Screen } from '../../components/frame/Screen';
 import { PattableMascot } from '../../components/mascot/PattableMascot';
 import { Banner } from '../../components/notices/Banner';
-import { useFavouriteName } from '../../hooks/useContent';
 import { useLocale } from '../../hooks/useLocale';
 import { useMascotCare } from '../../hooks/useMascotCare';
-import { useFan } from '../../hooks/useStore';
+import { useAppSelector, useFan } from '../../hooks/useStore';
 import { menuLayout } from '../../utils/menu';
 import { BackupSuggestion } from './BackupSuggestion';
 import { CalendarNews } from './CalendarNews';
 import { FlatMascotNotice } from './FlatMascotNotice';
+import { selectCelebrants } from './header/celebrants';
+import { Decorations } from './header/Decorations';
+import { Header } from './header/Header';
 import { TicketsNews } from './TicketsNews';
 import { NextUp } from './nextUp/NextUp';
 import { TILE_WIDTH, Tile } from './Tile';
 import { tileRows } from './tileRows';
 
-/** At the usual text size: the heading, the mascot's name and line, Next up, the hint and the gaps. */
-const WORDS_HEIGHT = 308;
+/** At the usual text size: the greeting, the mascot's name and line, Next up, the hint and the gaps. */
+const WORDS_HEIGHT = 316;
+/** What a party's card takes beyond the greeting. */
+const PARTY_HEIGHT = 30;
 const TILE_ROW_HEIGHT = 91;
 const TILE_GAP = 8;
 
 /** @param {{reserved: number}} props */
 function Mascot({ reserved }) {
-  return <PattableMascot care={useMascotCare()} share={0.37} reserved={reserved} />;
+  const celebrants = useAppSelector(selectCelebrants);
+  return (
+    <View>
+      {celebrants && <Decorations colours={celebrants.map(({ colorHex }) => colorHex)} />}
+      <PattableMascot
+        care={useMascotCare()}
+        share={0.37}
+        reserved={reserved + (celebrants ? PARTY_HEIGHT : 0)}
+      />
+    </View>
+  );
 }
 
 /** Four, and fewer on a narrow phone or when large text needs the room. */
@@ -40,7 +54,6 @@ function useMostInRow() {
 export function HomeScreen() {
   const { t } = useLocale();
   const { navigate } = useNavigation();
-  const favoriteName = useFavouriteName();
   const favoriteRemoved = useFan((fan) => fan.profile.favoriteRemoved);
   const menu = useFan((fan) => fan.menu);
   const tiles = menuLayout(menu).filter((item) => item.visible);
@@ -50,12 +63,7 @@ export function HomeScreen() {
   return (
     <Screen>
       <View style={{ paddingTop }}>
-        <Text tone="onFill" centred>
-          {t('home.aboveName')}
-        </Text>
-        <Text variant="display" tone="onFill" level={1} centred>
-          {favoriteName}
-        </Text>
+        <Header />
       </View>
       {favoriteRemoved && (
         <Banner

@@ -1,0 +1,22 @@
+import { createSelector, lruMemoize } from '@reduxjs/toolkit';
+import { ROSTER } from '../../../services/content/partNames';
+import { selectFollowedIds, selectToday } from '../../../services/store/selectors';
+import { celebrantsOn } from '../../../utils/greeting';
+
+/** @import {State} from '../../../services/store/createStore' */
+/** @import {Roster} from '../../../utils/roster' */
+
+/** Those whom the fan follows and whose birthday it is, as written. Null when there is no party. */
+export const selectCelebrants = createSelector(
+  [
+    (/** @type {State} */ { content }) =>
+      /** @type {Roster | undefined} */ (content.parts[ROSTER]?.value),
+    selectFollowedIds,
+    selectToday,
+  ],
+  (roster, followedIds, today) => {
+    const celebrants = celebrantsOn(roster?.talents ?? [], followedIds, today);
+    return celebrants.length > 0 ? celebrants : null;
+  },
+  { memoize: lruMemoize },
+);
