@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
+import { copyFile } from 'node:fs/promises';
 import { test } from 'node:test';
+import { TALENTS } from '../support/sampleManifest.mjs';
 import { audit } from './audit.mjs';
 import { addEntry, button, home, onboard, press, see } from './fan.mjs';
 import { eventually, setUp } from './harness.mjs';
@@ -63,6 +65,24 @@ for (const [language, hint] of [
     await audit(page, 'Home');
   });
 }
+
+test('a birthday party shows the talent’s face and message, and keeps the tiles in view', async (t) => {
+  const { page, folder, publish } = await setUp(t);
+  await copyFile('content/portraits/momo.webp', `${folder}/momo.webp`);
+  const birthdayMessage = 'Thank you for finding me among all those lights. '.repeat(4).trim();
+  const momo = { ...TALENTS.pink, portraitUrl: 'momo.webp', birthday: '03-01', birthdayMessage };
+  await publish({ talents: [momo] });
+  await page.goto('/');
+  await onboard(page);
+  await page.getByRole('heading', { name: 'Happy birthday, Momo!' }).waitFor();
+  const face = page.getByRole('link', { name: 'About Momo' }).locator('img');
+  await eventually(() => face.evaluate((image) => image.naturalWidth > 0), true);
+  assert.ok((await boxesOf(page)).at(-1).bottom <= 844);
+  await audit(page, 'Party');
+  await press(page, /^Thank you/);
+  await see(page.getByRole('dialog'), birthdayMessage);
+  await audit(page, 'Party’s sheet');
+});
 
 test('nothing moves when the catalogue’s part of Next up arrives', async (t) => {
   const { page, context } = await openHome(t, { serviceWorkers: 'block' });

@@ -25,7 +25,7 @@ import { tileRows } from './tileRows';
 /** At the usual text size: the greeting, the mascot's name and line, Next up, the hint and the gaps. */
 const WORDS_HEIGHT = 316;
 /** What a party's card takes beyond the greeting. */
-const PARTY_HEIGHT = 30;
+const PARTY_HEIGHT = 50;
 const TILE_ROW_HEIGHT = 91;
 const TILE_GAP = 8;
 

@@ -33,17 +33,17 @@ export function Party({ celebrants }) {
       <TalentLink talent={first}>
         <Face talent={first} size={FACE_SIZE} />
       </TalentLink>
-      <Touchable onPress={() => setOpen(true)} style={[layout.row, layout.rest]}>
-        <View style={layout.rest}>
-          <Text variant="strong" tone="accent">
-            {title}
-          </Text>
-          <Text variant="caption" numberOfLines={3}>
+      <View style={layout.rest}>
+        <Text variant="strong" tone="accent" level={1}>
+          {title}
+        </Text>
+        <Touchable onPress={() => setOpen(true)} style={layout.row}>
+          <Text variant="caption" numberOfLines={3} style={layout.rest}>
             {first.birthdayMessage ?? t('home.party.wish')}
           </Text>
-        </View>
-        <Icon glyph={PartyPopper} color={accent} />
-      </Touchable>
+          <Icon glyph={PartyPopper} color={accent} />
+        </Touchable>
+      </View>
       {PartySheet && <PartySheet {...{ celebrants, title }} onClose={() => setOpen(false)} />}
     </Card>
   );

@@ -4,7 +4,7 @@ import { Card } from '../../../components/basics/Card';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, radius, space, textScale } from '../../../components/basics/tokens';
 import { useAfterPaint } from '../../../hooks/useAfterPaint';
-import { useFavouriteName } from '../../../hooks/useContent';
+import { useFavourite } from '../../../hooks/useContent';
 import { lazy } from '../../../hooks/useLazy';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppSelector, useFan } from '../../../hooks/useStore';
@@ -46,7 +46,7 @@ export function NextUp() {
   const tickets = useFan((fan) => fan.tickets);
   const entries = useFan((fan) => fan.entries);
   const watched = useFan((fan) => fan.watched);
-  const favourite = { id: useFan((fan) => fan.profile.favoriteTalentId), name: useFavouriteName() };
+  const favourite = useFavourite();
   const own = useMemo(
     () => ownNextUp({ tickets, entries: [...entries, ...watched] }, now),
     [tickets, entries, watched, now],
