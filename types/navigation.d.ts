@@ -7,12 +7,7 @@ declare namespace ReactNavigation {
     tickets: undefined;
     fortune: undefined;
     stories: undefined;
-    story: {
-      id: string;
-      filter?: import('../src/utils/stories/list').StoryFilter;
-      isAtEnd?: boolean;
-      wantsOriginal?: boolean;
-    };
+    story: { id: string; filter?: import('../src/utils/stories/list').StoryFilter };
     puzzle: undefined;
     music: undefined;
     song: { id: string };

@@ -59,9 +59,10 @@ test('a downloaded story is played offline, and no frame of a turn lacks its spe
   await press(page, 'Next page');
   await eventually(() => fileIn(page, SPEAKER), 'momo-happy.png');
   assert.equal(await page.evaluate(() => window.wentBlank), false);
-  for (const face of ['koyuki.png', 'yoru.png']) {
+  for (const name of ['Koyuki', 'Yoru']) {
     await press(page, 'Next page');
-    await eventually(() => fileIn(page, SPEAKER), face);
+    await eventually(() => fileIn(page, SPEAKER), `${name.toLowerCase()}.png`);
+    await page.getByRole('link', { name: `About ${name}` }).hover();
     await audit(page);
   }
   await press(page, 'Next page');
@@ -98,6 +99,6 @@ test('the page is kept through a talent’s page and a reload, and its box fits 
   await page.getByText('That was it!').waitFor({ state: 'detached' });
   await audit(page);
   await page.reload();
-  await button(page, /^The rehearsal.*Page 2 of 6.*Partway through$/).click();
+  await button(page, /^The rehearsal.*2 of 6 pages.*Partway through$/).click();
   await see(page, 'That was it!');
 });

@@ -89,6 +89,21 @@ test('hiding the text shows the picture whole, and a plate leads to its talent a
   see('Page 3 of 3');
 });
 
+test('a story opened from a talent’s page closes to it, and the first story is as it was', async () => {
+  await openList([REHEARSAL, { ...NOTE, talentIds: ['white'] }]);
+  await press(/The rehearsal/);
+  await turn(2);
+  await wait(1000);
+  await press('About Koyuki', 'link');
+  await press(/A note on the door/);
+  await press('Next story');
+  await turn(3);
+  await press('Close the story');
+  expect(screen.getByRole('heading', { name: 'Koyuki' })).toBeOnTheScreen();
+  await press('Back');
+  see('Page 3 of 6');
+});
+
 test('a story reopens where it was left, also after a kill or a sync that shortens it', async () => {
   await openList([storyOfLength(9)]);
   await press(/The saga/);
@@ -96,7 +111,7 @@ test('a story reopens where it was left, also after a kill or a sync that shorte
   await wait(1000);
   await relaunch();
   await press(/^Stories/);
-  expect(button(/The saga/)).toHaveTextContent(/Page 6 of 9/);
+  expect(button(/The saga/)).toHaveTextContent(/6 of 9 pages/);
   await press(/The saga/);
   see('Line 6 of the saga.');
   await press('Start from the beginning');

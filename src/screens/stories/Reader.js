@@ -22,34 +22,25 @@ import { Stage } from './Stage';
 import { usePlace } from './usePlace';
 import { useTelling } from './useTelling';
 
-/** @typedef {ReactNavigation.RootParamList['story']} Visit */
-
 /**
  * @param {{
  *   story: import('../../utils/stories/story').ListedStory,
  *   pages: import('../../utils/stories/story').Page[],
  *   library: ReturnType<typeof import('./useLibrary').useLibrary>,
- *   visit: Visit,
- *   onVisit: (changes: Partial<Visit>) => void,
+ *   filter?: import('../../utils/stories/list').StoryFilter,
+ *   onOpen: (id: string) => void,
  *   exit: {label: string, onPress: () => void},
- * }} props The `visit` is kept in the history, so it is as it was after a talent's page. Its
- *   `filter` is the list's, which Next story keeps to.
+ * }} props `filter` is the list's, which Next story keeps to.
  */
-export function Reader({ story, pages, library, visit, onVisit, exit }) {
+export function Reader({ story, pages, library, filter, onOpen, exit }) {
   const { t, inLanguage } = useLocale();
   const dispatch = useAppDispatch();
   const { onArrowKeys } = usePlatform();
   const isFocused = useIsFocused();
   const { bottom } = useSafeAreaInsets();
   const { stories, roster, talentsById, today, readIds } = library;
-  const { filter, isAtEnd = false, wantsOriginal } = visit;
-  const { title, cast, script, isTranslated, isOriginal } = useTelling(
-    story,
-    pages,
-    talentsById,
-    wantsOriginal,
-  );
-  const [index, setWanted] = usePlace(story.id, script.length, isAtEnd);
+  const { title, cast, script, original } = useTelling(story, pages, talentsById);
+  const [index, setWanted] = usePlace(story.id, script.length);
   const last = script.length - 1;
   const isEnd = index === last;
   const { speaker, text = t('stories.picture.wordless') } = script[index];
@@ -59,11 +50,6 @@ export function Reader({ story, pages, library, visit, onVisit, exit }) {
   useEffect(() => {
     if (isEnd) dispatch(fanActions.storyFinished({ storyId: story.id, now: Date.now() }));
   }, [dispatch, isEnd, story.id]);
-
-  // The last page is no saved place, but Back must return to it.
-  useEffect(() => {
-    if (isFocused && isEnd !== isAtEnd) onVisit({ isAtEnd: isEnd });
-  }, [isFocused, isEnd, isAtEnd, onVisit]);
 
   useEffect(() => {
     if (!isFocused) return;
@@ -82,7 +68,7 @@ export function Reader({ story, pages, library, visit, onVisit, exit }) {
   const wayOn = next
     ? {
         label: t(sequel ? 'stories.series.next' : 'stories.nextStory'),
-        onPress: () => onVisit({ id: next.id, isAtEnd: false, wantsOriginal: false }),
+        onPress: () => onOpen(next.id),
       }
     : exit;
   const forward = isEnd
@@ -126,9 +112,7 @@ export function Reader({ story, pages, library, visit, onVisit, exit }) {
         <View style={layout.rest}>
           <Button look="raised" repeats={index + 1 < last} {...forward} />
         </View>
-        {isTranslated && (
-          <OriginalSwitch isOn={isOriginal} onChange={(isOn) => onVisit({ wantsOriginal: isOn })} />
-        )}
+        {original && <OriginalSwitch {...original} />}
       </View>
     </Screen>
   );

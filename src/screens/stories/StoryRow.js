@@ -29,7 +29,7 @@ function Details({ story: { publishedAt, pageCount }, page }) {
     <View style={styles.details}>
       {publishedAt && <Text variant="caption" tone="muted">{`${format.day(publishedAt)} ·`}</Text>}
       <Text variant={page ? 'label' : 'caption'} tone={page ? 'accent' : 'muted'}>
-        {page ? t('stories.progress', { page: page + 1, total: pageCount }) : length}
+        {page ? t('stories.row.place', { page: page + 1, total: pageCount }) : length}
       </Text>
     </View>
   );

@@ -1,4 +1,4 @@
-import { useNavigation, useRoute } from '@react-navigation/native';
+import { useNavigation, useNavigationState, useRoute } from '@react-navigation/native';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import { Screen } from '../../components/frame/Screen';
 import { ContentPending } from '../../components/notices/ContentPending';
@@ -10,18 +10,21 @@ import { useLibrary, useStory } from './useLibrary';
 
 /** @import {NavigationProp, RouteProp} from '@react-navigation/native' */
 
-/** @param {Pick<Parameters<typeof Reader>[0], 'visit' | 'onVisit'>} props */
-function OpenStory({ visit, onVisit }) {
+/** @param {{id: string, filter?: import('../../utils/stories/list').StoryFilter, onOpen: (id: string) => void}} props */
+function OpenStory({ id, filter, onOpen }) {
   const { t } = useLocale();
   const goBack = useGoBack();
   const library = useLibrary();
   const { stories, roster } = library;
-  const { story, pages } = useStory(visit.id, library);
-  // Only the list passes a filter.
-  const exit = { label: t(visit.filter ? 'stories.allStories' : 'stories.close'), onPress: goBack };
+  const { story, pages } = useStory(id, library);
+  const isFromList = useNavigationState(({ history, routes }) => {
+    const { key } = Object(history?.at(-2));
+    return routes.find((route) => route.key === key)?.name === 'stories';
+  });
+  const exit = { label: t(isFromList ? 'stories.allStories' : 'stories.close'), onPress: goBack };
 
   if (story && roster && pages?.length) {
-    return <Reader {...{ story, pages, library, visit, onVisit, exit }} />;
+    return <Reader {...{ story, pages, library, filter, onOpen, exit }} />;
   }
   const problem = stories && (story ? story.pageCount === 0 && 'blank' : 'gone');
   return (
@@ -45,5 +48,12 @@ export function StoryScreen() {
   const navigation = useNavigation();
   /** @type {RouteProp<Pick<ReactNavigation.RootParamList, 'story'>>} */
   const { params } = useRoute();
-  return <OpenStory key={params?.id} visit={params ?? {}} onVisit={navigation.setParams} />;
+  return (
+    <OpenStory
+      key={params?.id}
+      id={params?.id}
+      filter={params?.filter}
+      onOpen={(id) => navigation.setParams({ id })}
+    />
+  );
 }

@@ -12,13 +12,12 @@ const PAUSE_MS = 600;
  *
  * @param {string} storyId The same for as long as the caller is mounted.
  * @param {number} pageCount
- * @param {boolean} [opensAtEnd]
  * @returns {[number, React.Dispatch<React.SetStateAction<number>>]}
  */
-export function usePlace(storyId, pageCount, opensAtEnd) {
+export function usePlace(storyId, pageCount) {
   const dispatch = useAppDispatch();
   const saved = useFan((fan) => fan.storyPlaces.find((place) => place.storyId === storyId)?.page);
-  const [wanted, setWanted] = useState(opensAtEnd ? pageCount - 1 : (saved ?? 0));
+  const [wanted, setWanted] = useState(saved ?? 0);
   const index = openingPage(wanted, pageCount);
   const place = index === pageCount - 1 ? 0 : index;
 

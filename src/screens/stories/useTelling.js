@@ -1,17 +1,18 @@
-import { useMemo } from 'react';
+import { useMemo, useState } from 'react';
 import { useLocale } from '../../hooks/useLocale';
 import { castOf, differsFromOriginal, toScript } from '../../utils/stories/script';
 
 /**
- * A story in the fan's language, or as it was written once they switch.
+ * A story in the fan's language, or as it was written once they switch. `original` is that switch,
+ * and is null for a story that has no translation for them.
  *
  * @param {import('../../utils/stories/story').StoryDetails} story
  * @param {import('../../utils/stories/story').Page[]} pages
  * @param {Map<string, import('../../utils/roster').Talent>} talentsById
- * @param {boolean} [wantsOriginal]
  */
-export function useTelling(story, pages, talentsById, wantsOriginal = false) {
+export function useTelling(story, pages, talentsById) {
   const { inLanguage } = useLocale();
+  const [wantsOriginal, setWantsOriginal] = useState(false);
   const isTranslated = useMemo(
     () => differsFromOriginal(story, pages, inLanguage),
     [story, pages, inLanguage],
@@ -27,7 +28,6 @@ export function useTelling(story, pages, talentsById, wantsOriginal = false) {
     title: (isOriginal ? story : inLanguage(story)).title,
     cast,
     script,
-    isTranslated,
-    isOriginal,
+    original: isTranslated ? { isOn: isOriginal, onChange: setWantsOriginal } : null,
   };
 }
