@@ -23,7 +23,7 @@ test('the bar is busy until bytes come, and gzip hides no size from the guard', 
   const [serve] = server.listeners('request');
   const asked = new Promise((resolve) =>
     server.removeAllListeners('request').on('request', (request, response) => {
-      if (request.url.endsWith('/content/manifest.json')) resolve(response);
+      if (request.method === 'GET' && request.url.endsWith('/manifest.json')) resolve(response);
       else serve(request, response);
     }),
   );

@@ -16,7 +16,8 @@ export async function walkInJapanese(page, look) {
   };
   const back = () => press(page, '戻る');
 
-  await page.context().route('**/manifest.json', (route) => route.abort(), { times: 1 });
+  // A first check tries a HEAD, and then a GET.
+  await page.context().route('**/manifest.json', (route) => route.abort(), { times: 2 });
   await page.goto('/');
   await see(page, '初回はネット接続が必要です');
   await look('Launch');

@@ -30,7 +30,7 @@ test('the content server answers as a public bucket does', async (t) => {
   const get = (key, options) => fetch(`${url}/content/${key}`, options);
 
   const etag = (await get('manifest.json')).headers.get('etag');
-  assert.equal(etag, '"99914b932bd37a50b983c5e7c90ae93b"');
+  assert.equal(etag, '"bf21a9e8fbc5a3846fb05b4fa0859e0917b2202f"');
   const ifChanged = { headers: { 'If-None-Match': etag } };
   assert.equal((await get('manifest.json', ifChanged)).status, 304);
   await writeFile(`${root}/content/any name.json`, '[]');
