@@ -42,13 +42,7 @@ const Shelves = memo(function Shelves() {
   return (
     <>
       <View style={[layout.gutter, styles.search]}>
-        <SearchBox
-          label={t('stories.search')}
-          placeholder={t('stories.searchHint')}
-          value={typed}
-          onChange={type}
-          onFocus={focus}
-        />
+        <SearchBox label={t('stories.search')} value={typed} onChange={type} onFocus={focus} />
       </View>
       <StoryList {...{ published, roster, downloads, query, inUse }} onClearSearch={clearSearch} />
     </>
