@@ -35,6 +35,15 @@ const OTHER_NAMES = {
   resultsAt: /^(?:results?|当落発表)$/,
   payBy: /^(?:pay(?:ment)?(?:at|by|due|deadline|until)?|入金期限)$/,
   streamLinkUrl: /^stream(?:url|link)$/,
+  portraitUrl: /^(?:portrait|photo|image|picture|avatar)(?:url)?$|^立ち絵$/,
+  expressions: /^(?:faces|portraits|表情)$/,
+  expression: /^(?:face|emotion|mood|表情)$/,
+  profile: /^(?:bio(?:graphy)?|about|description|プロフィール)$/,
+  greetings: /^(?:あいさつ|挨拶)$/,
+  when: /^(?:time(?:ofday)?|時間帯)$/,
+  birthdayMessage: /^birthday(?:msg|text|greeting)$/,
+  coverUrl: /^(?:cover(?:art|image)?|jacket|artwork|image)(?:url)?$|^ジャケット$/,
+  series: /^(?:series(?:name|title)|シリーズ)$/,
 };
 
 /**

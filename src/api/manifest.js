@@ -25,17 +25,24 @@ const manifestSchema = v.object({
 
 /** @typedef {v.InferOutput<typeof manifestSchema>} Manifest Its records are still unread. */
 
-/**
- * Ids are not among these. A fan's alarms are on the id as JSON reads it, and would be cancelled.
- * Inside a string, the quote after the name would be escaped.
- */
-const NUMBER_AS_TEXT = /("(?:title|name|seriesName|note|event|place)"\s*:\s*)(-?\d[\d.eE+-]*)/g;
+/** Ids are not among these. A fan's alarms are on the id as JSON reads it, and would be cancelled. */
+const TEXTS = [
+  'title',
+  'name',
+  'seriesName',
+  'series',
+  'note',
+  'event',
+  'place',
+  'profile',
+  'birthdayMessage',
+];
+
+/** Inside a string, the quote after the name would be escaped. */
+const NUMBER_AS_TEXT = new RegExp(`("(?:${TEXTS.join('|')})"\\s*:\\s*)(-?\\d[\\d.eE+-]*)`, 'g');
 
 /** @param {any} record */
-const hasOwnNumber = (record) =>
-  typeof (record?.title ?? record?.name) === 'number' ||
-  typeof (record?.note ?? record?.seriesName) === 'number' ||
-  typeof (record?.event ?? record?.place) === 'number';
+const hasOwnNumber = (record) => TEXTS.some((name) => typeof record?.[name] === 'number');
 
 /** @param {any} record */
 const hasNumberAsText = (record) =>

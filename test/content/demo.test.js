@@ -1,5 +1,7 @@
 import { readdirSync } from 'node:fs';
 import path from 'node:path';
+import countBy from 'lodash/countBy';
+import { TIMES_OF_DAY } from '../../src/utils/roster';
 import { ROUND_KINDS } from '../../src/utils/tickets/round';
 import { ROOT, catalogue, manifest } from './demo';
 
@@ -43,6 +45,32 @@ test('the pictures that stories show are the ones on disk, each with its drawing
   expect(filesIn('tools/art/stories/scenes')).toEqual(
     pictures.map((file) => file.replace('.jpg', '.mjs')),
   );
+});
+
+test('every portrait and cover is on disk, and no other is', () => {
+  const pathsIn = (folder) => filesIn(`content/${folder}`).map((file) => `${folder}/${file}`);
+  const portraits = talents.flatMap((it) => [it.portraitUrl, ...Object.values(it.expressions)]);
+  expect(portraits.sort()).toEqual(pathsIn('portraits'));
+  expect(songs.map(({ coverUrl }) => coverUrl).sort()).toEqual(pathsIn('covers'));
+});
+
+test.each([
+  ['English', 60, ({ greetings }) => greetings],
+  ['Japanese', 28, ({ greetingsIn }) => greetingsIn.ja],
+])(
+  'in %s, every talent has two greetings for each time of day, of up to %i characters',
+  (_language, longest, pick) => {
+    for (const greetings of talents.map(pick)) {
+      expect(greetings.map(({ when }) => when)).toEqual(TIMES_OF_DAY.flatMap((it) => [it, it]));
+      expect(greetings.filter(({ text }) => text.length > longest)).toEqual([]);
+    }
+  },
+);
+
+test('every series has more than one story, and some stories are in none', () => {
+  const sizes = countBy(stories, ({ series = 'none' }) => series);
+  expect(Object.keys(sizes)).toContain('none');
+  expect(Math.min(...Object.values(sizes))).toBeGreaterThan(1);
 });
 
 test('a unit’s songs are sung by its members', () => {

@@ -25,6 +25,10 @@ function textsIn(language) {
     units: units.map(({ name }) => name),
     series: units.map(({ seriesName }) => seriesName),
     talents: talents.map(({ name }) => name),
+    profiles: talents.flatMap(({ profile, birthdayMessage }) => [profile, birthdayMessage]),
+    greetings: talents
+      .flatMap(({ greetings, greetingsIn }) => greetingsIn[language] ?? greetings)
+      .map(({ text }) => text),
     outfits: talents.flatMap(({ outfits }) => outfits.map(({ name }) => name)),
     songs: catalogue.songs.map((song) => inLanguage(song).title),
     entries: entries.map(({ title }) => title),
@@ -34,6 +38,7 @@ function textsIn(language) {
       .map(inLanguage)
       .flatMap(({ event, title, note }) => [event, title, note]),
     stories: catalogue.stories.map((story) => inLanguage(story).title),
+    'stories’ series': catalogue.stories.flatMap((story) => inLanguage(story).series ?? []),
     speakers: lines.flatMap(({ speaker }) => speaker?.name ?? []),
     pages: lines.map(({ text }) => text),
   };

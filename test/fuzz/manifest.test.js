@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { MAX_GREETINGS, MAX_GREETING_LENGTH } from '../../src/api/greetings';
 import { createContentCache } from '../../src/services/content/cache';
 import { ROUNDS } from '../../src/services/content/partNames';
 import { refreshContent } from '../../src/services/content/refresh';
@@ -7,6 +8,7 @@ import { fanActions } from '../../src/services/store/fanSlice';
 import { selectAlarms, selectAlarmsOf, selectLocale } from '../../src/services/store/selectors';
 import { agencyTimeText, noticeText } from '../../src/utils/calendar/entryText';
 import { planNotifications } from '../../src/utils/calendar/plan';
+import { KOYUKI, MOMO } from '../support/portrayedManifest.mjs';
 import { DEADLINE, SINGLE, START, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { ROUND } from '../support/sampleTour.mjs';
 import { expectToSurviveRestart, onNewDevice } from './app';
@@ -17,15 +19,29 @@ const inJapanese = (ja) => ({ translations: { ja } });
 const names = {
   reading: 'もも',
   aliases: ['Peach'],
-  ...inJapanese({ name: '桃', outfits: ['舞台', '雨'] }),
+  ...inJapanese({ ...MOMO.translations.ja, outfits: ['舞台', '雨'] }),
 };
-const page = { speaker: 'pink', text: 'Hello', imageUrl: 'a.png', ...inJapanese({ text: 'やあ' }) };
+const page = {
+  speaker: 'pink',
+  text: 'Hello',
+  imageUrl: 'a.png',
+  expression: 'happy',
+  ...inJapanese({ text: 'やあ' }),
+};
+const story = {
+  id: 'story',
+  title: 'Story',
+  series: 'Diaries',
+  publishedAt: '2027-01-01',
+  pages: [page],
+};
 const song = {
   id: 'song',
   title: 'ホシゾラ',
   reading: 'ほしぞら',
   aliases: ['Stars'],
   releaseDate: '2027-01-01',
+  coverUrl: 'b.png',
   translations: { en: { title: 'Starry sky' } },
 };
 
@@ -40,11 +56,8 @@ const manifest = (contentVersion, changes) =>
     sampleManifest({
       contentVersion,
       units: [{ id: 'day', name: 'Daylight', order: 1 }],
-      talents: [
-        { ...TALENTS.pink, ...outfits, ...names, unitIds: ['night'], birthday: '02-29' },
-        TALENTS.white,
-      ],
-      stories: [{ id: 'story', title: 'Story', publishedAt: '2027-01-01', pages: [page] }],
+      talents: [{ ...MOMO, ...outfits, ...names, unitIds: ['night'], birthday: '02-29' }, KOYUKI],
+      stories: [story],
       songs: [song],
       officialEntries: [
         {
@@ -81,9 +94,9 @@ async function trackEverything({ platform }, store) {
 
 const HEAD = 'head.json';
 
-/** A fan with alarms and reminders on the first version syncs the body. Returns the cache's parts. */
+/** A fan with alarms and reminders on the first version syncs the body. Returns what they then have. */
 async function expectSafeSync(body) {
-  let parts;
+  let outcome;
   await onNewDevice(async (device) => {
     const { store } = await launch(device.platform);
     const talent = TALENTS.pink;
@@ -118,9 +131,9 @@ async function expectSafeSync(body) {
     ];
     expect(texts.join()).not.toMatch(/NaN|undefined/);
     await expectToSurviveRestart(device, store);
-    parts = [...device.files.values()];
+    outcome = { parts: [...device.files.values()], profile: fan.profile };
   });
-  return parts;
+  return outcome;
 }
 
 test('a mutated manifest is refused with a cause, or can be alarmed, saved and read back', () =>
@@ -132,6 +145,7 @@ test('a mutated manifest is refused with a cause, or can be alarmed, saved and r
 test.each([
   'talents.0.name',
   'talents.0.translations.ja.name',
+  ...['portraitUrl', 'greetings.0', 'translations.ja.greetings.0'].map((key) => `talents.0.${key}`),
   'officialEntries.0.translations.ja.note',
   ...['id', 'title', 'note', 'talentIds'].map((key) => `officialEntries.0.${key}`),
   ...['event', 'url', 'entryIds', 'talentIds'].map((key) => `ticketRounds.0.${key}`),
@@ -172,7 +186,7 @@ test('so can entries with the longest texts in every language, and their notices
     date: '2027-04-01',
   }));
   const talents = [{ ...TALENTS.pink, translations }];
-  const parts = await expectSafeSync(manifest(2, { talents, officialEntries }));
+  const { parts } = await expectSafeSync(manifest(2, { talents, officialEntries }));
   expect(parts.join()).toContain('"ja":{"title":"\\u0001');
 });
 
@@ -183,12 +197,33 @@ test('so can a round that has the most of everything', async () => {
   const ids = [...'abcdefghi'].map((letter) => letter + long);
   const translations = Object.fromEntries(languages.map((language) => [language, texts]));
   const largest = { ...round, ...texts, url: long, entryIds: ids, talentIds: ids, translations };
-  const parts = await expectSafeSync(manifest(2, { ticketRounds: [largest] }));
+  const { parts } = await expectSafeSync(manifest(2, { ticketRounds: [largest] }));
   expect(parts.join()).toContain('"ja":{"event":"\\u0001');
 });
 
+test('so can a favourite who has the most of everything', async () => {
+  const long = '\u0001'.repeat(10_000);
+  const greeting = { text: long.slice(0, MAX_GREETING_LENGTH), when: 'morning' };
+  const greetings = Array(MAX_GREETINGS).fill(greeting);
+  const texts = {
+    name: long,
+    profile: long,
+    birthdayMessage: long,
+    greetings: [...greetings, 'Hi'],
+  };
+  const languages = 'en ja ko zh fr de es'.split(' ');
+  const translations = Object.fromEntries(languages.map((language) => [language, texts]));
+  const largest = { ...MOMO, ...texts, portraitUrl: long, expressions: { long }, translations };
+  const { profile } = await expectSafeSync(manifest(2, { talents: [largest] }));
+  expect(profile).toMatchObject({
+    favoritePortraitUrl: long,
+    favoriteGreetings: greetings,
+    favoriteGreetingsIn: { en: greetings, ja: greetings },
+  });
+});
+
 test('a long title does not multiply in the search index', async () => {
-  const parts = await expectSafeSync(
+  const { parts } = await expectSafeSync(
     manifest(2, { songs: [{ ...song, title: 'のう'.repeat(2000) }] }),
   );
   expect(parts.join('')).toContain('のう'.repeat(2000));
