@@ -2,6 +2,7 @@ import { createHash } from 'node:crypto';
 import { readFile, readdir, stat } from 'node:fs/promises';
 import path from 'node:path';
 import { unescape } from 'node:querystring';
+import { imageDimensionsFromData } from 'image-dimensions';
 import memoize from 'lodash/memoize';
 import { resolveAssetUrl } from '../src/api/assetUrl';
 import { hashedName } from '../src/api/hashedName';
@@ -13,7 +14,8 @@ import { fileInside, isMissing } from './server/bucket.mjs';
 /** @import {AssetKind} from '../src/services/assets/kinds' */
 
 /**
- * @typedef {{file: string, key: string, size: number}} Asset Its key is its name once published.
+ * @typedef {{file: string, key: string, size: number, pixels?: {width: number, height: number}}} Asset
+ *   Its key is its name once published.
  * @typedef {{cause: string, fix: string, level?: 'warning'}} Fault
  */
 
@@ -51,7 +53,8 @@ async function inspect(file, kind) {
   const tail = bytes.toString('latin1', Math.max(0, size - SAMPLE_BYTES));
   const extension = kind.extensionOf({ head, tail, size });
   if (extension && (kind !== MODEL || isShowableModel(bytes))) {
-    return { file, size, key: keyOf(bytes, extension) };
+    const pixels = kind === MODEL ? undefined : imageDimensionsFromData(bytes);
+    return { file, size, pixels, key: keyOf(bytes, extension) };
   }
   return {
     cause: `the file is damaged, or not a ${kind === MODEL ? 'model' : 'picture'} that the app can show`,

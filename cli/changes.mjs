@@ -1,6 +1,7 @@
 // What fans will see change, found by syncing the new manifest over the live one as the app does.
 import groupBy from 'lodash/groupBy';
 import isEqual from 'lodash/isEqual';
+import omit from 'lodash/omit';
 import { hasMoved } from '../src/utils/calendar/changes';
 import { startOf } from '../src/utils/calendar/entry';
 import { endShift } from '../src/utils/calendar/moves';
@@ -47,6 +48,14 @@ const VERBS = {
   removed: ['is removed', 'are removed'],
   recoloured: ['changes colour', 'change colour'],
   edited: ['is edited', 'are edited'],
+  voiced: [
+    'has a profile, greeting or birthday message changed',
+    'have profiles, greetings or birthday messages changed',
+  ],
+  portrayed: ['has a portrait changed', 'have portraits changed'],
+  covered: ['has its cover changed', 'have their covers changed'],
+  regrouped: ['changes series', 'change series'],
+  restaged: ['has its expressions changed', 'have their expressions changed'],
   translated: ['has its translations changed', 'have their translations changed'],
   aliased: ['has its reading or aliases changed', 'have their readings or aliases changed'],
   added: ['is added', 'are added'],
@@ -75,7 +84,27 @@ function verbForEdit(old, record) {
   /** @param {string[]} names */
   const isOnlyIn = (...names) => isEqual(without(old, names), without(record, names));
   if (isOnlyIn('reading', 'aliases')) return VERBS.aliased;
-  return isOnlyIn('translations', 'reading', 'aliases') ? VERBS.translated : VERBS.edited;
+  if (isOnlyIn('translations', 'greetingsIn', 'reading', 'aliases')) return VERBS.translated;
+  return isOnlyIn('expression') ? VERBS.restaged : VERBS.edited;
+}
+
+/** @type {Record<string, Words>} A change to one of these is named, whatever else changes. */
+const TOLD_APART = {
+  profile: VERBS.voiced,
+  greetings: VERBS.voiced,
+  birthdayMessage: VERBS.voiced,
+  portraitUrl: VERBS.portrayed,
+  expressions: VERBS.portrayed,
+  coverUrl: VERBS.covered,
+  series: VERBS.regrouped,
+};
+
+/** @type {(old: any, record: any) => Words[]} */
+function verbsForEdit(old, record) {
+  const changed = Object.keys(TOLD_APART).filter((name) => !isEqual(old[name], record[name]));
+  const [oldRest, rest] = [old, record].map((side) => omit(side, changed));
+  const verbs = [...new Set(changed.map((name) => TOLD_APART[name]))];
+  return isEqual(oldRest, rest) ? verbs : [...verbs, verbForEdit(oldRest, rest)];
 }
 
 /** @type {(before: Timing, after: Timing) => Words} */
@@ -146,7 +175,9 @@ function compare(list, before, after) {
         `${label(old)}, ${old.colorHex} → ${record.colorHex}`,
       );
     }
-    return isEqual(old, record) ? [] : change(record, verbForEdit(old, record));
+    return isEqual(old, record)
+      ? []
+      : verbsForEdit(old, record).map((verb) => change(record, verb));
   });
   return [...removals, ...others];
 }

@@ -1,3 +1,4 @@
+import uniqBy from 'lodash/uniqBy';
 import pMap from 'p-map';
 import { readOutfits } from '../src/api/outfits';
 import { readPage } from '../src/api/storyRecord';
@@ -5,39 +6,75 @@ import { MODEL, PICTURE } from '../src/services/assets/kinds';
 import { isPublished } from '../src/utils/stories/story';
 import { assetFinder } from './assetFile.mjs';
 import { typedPages } from './checkRecords.mjs';
+import { FRAMES, oversizeOf } from './pictureSize.mjs';
 import { quote } from './problems.mjs';
 
 /** @import {Asset} from './assetFile.mjs' */
 /** @import {Content} from './checkManifest.mjs' */
 /** @import {Checked} from './checkRecords.mjs' */
+/** @import {Frame} from './pictureSize.mjs' */
 
 const FILES_AT_ONCE = 8;
 
 /**
  * @typedef {object} Use
+ * @property {string} field
  * @property {string} reference
- * @property {boolean} isModel
- * @property {boolean} isDue
+ * @property {Frame} [frame] A model has none.
+ * @property {boolean} [isWithheld]
  * @property {number} [page]
  * @property {Checked['complain']} complain
  */
 
 /** @type {(talent: Checked) => Use[]} */
 const modelsOf = ({ typed, complain }) =>
-  readOutfits(typed).map(({ modelUrl }) => ({
-    reference: modelUrl,
-    isModel: true,
-    isDue: true,
-    complain,
-  }));
+  readOutfits(typed).map(({ modelUrl }) => ({ field: 'modelUrl', reference: modelUrl, complain }));
+
+/** @type {(talent: Checked) => Use[]} */
+const portraitsOf = ({ clean: { portraitUrl, expressions = {} }, complain }) =>
+  [
+    ...(portraitUrl ? [{ field: 'portraitUrl', reference: portraitUrl }] : []),
+    ...Object.values(expressions).map((reference) => ({ field: 'expressions', reference })),
+  ].map((use) => ({ ...use, frame: FRAMES.portrait, complain }));
+
+/** @type {(song: Checked) => Use[]} */
+const coverOf = ({ clean: { coverUrl }, complain }) =>
+  coverUrl ? [{ field: 'coverUrl', reference: coverUrl, frame: FRAMES.cover, complain }] : [];
 
 /** @type {(story: Checked, today: string) => Use[]} */
 function picturesOf({ typed, clean, complain }, today) {
-  const isDue = isPublished(clean, today);
+  const isWithheld = !isPublished(clean, today);
   return typedPages(typed).flatMap((page, index) => {
     const reference = page?.imageUrl && readPage(page).imageUrl;
-    return reference ? { reference, isModel: false, isDue, page: index + 1, complain } : [];
+    if (!reference) return [];
+    return {
+      field: 'imageUrl',
+      reference,
+      frame: FRAMES.scene,
+      isWithheld,
+      page: index + 1,
+      complain,
+    };
   });
+}
+
+/** @type {(uses: Use[], assets: Map<string, Asset>) => void} Once for a file, however often it shows. */
+function checkSizes(uses, assets) {
+  const distinct = uniqBy(uses, ({ frame, reference }) => `${frame?.points} ${reference}`);
+  for (const { field, reference, frame, page, complain } of distinct) {
+    const asset = assets.get(reference);
+    const oversize = asset && frame && oversizeOf(asset, frame);
+    if (!oversize) continue;
+    const { cause, fix, measure } = oversize;
+    complain({
+      level: 'warning',
+      field,
+      cause,
+      fix,
+      page,
+      detail: `${quote(reference)} ${measure}`,
+    });
+  }
 }
 
 /**
@@ -50,15 +87,18 @@ export async function checkAssets({ lists }, folder, today) {
   const find = assetFinder(folder);
   const uses = [
     ...lists.talents.flatMap(modelsOf),
+    ...lists.talents.flatMap(portraitsOf),
+    ...lists.songs.flatMap(coverOf),
     ...lists.stories.flatMap((story) => picturesOf(story, today)),
   ];
   /** @type {Map<string, ReturnType<typeof find>>} */
   const started = new Map();
   const outcomes = await pMap(
     uses,
-    ({ reference, isModel }) => {
-      const key = `${isModel} ${reference}`;
-      const outcome = started.get(key) ?? find(reference, isModel ? MODEL : PICTURE);
+    ({ reference, frame }) => {
+      const kind = frame ? PICTURE : MODEL;
+      const key = `${kind.name} ${reference}`;
+      const outcome = started.get(key) ?? find(reference, kind);
       started.set(key, outcome);
       return outcome;
     },
@@ -66,13 +106,13 @@ export async function checkAssets({ lists }, folder, today) {
   );
 
   const assets = new Map();
-  uses.forEach(({ reference, isModel, isDue, page, complain }, index) => {
+  uses.forEach(({ field, reference, isWithheld, page, complain }, index) => {
     const outcome = outcomes[index];
     if ('key' in outcome) return void assets.set(reference, outcome);
     // A story that is not yet published must not hold up an urgent fix.
-    const level = outcome.level ?? (isDue ? 'error' : 'warning');
-    const field = isModel ? 'modelUrl' : 'imageUrl';
+    const level = outcome.level ?? (isWithheld ? 'warning' : 'error');
     complain({ ...outcome, level, field, page, detail: quote(reference) });
   });
+  checkSizes(uses, assets);
   return assets;
 }

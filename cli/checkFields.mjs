@@ -4,7 +4,7 @@ import { likeness } from '../src/api/fieldNames';
 import { isBlank, kind as entryKind } from '../src/api/fields';
 import { KINDS } from '../src/utils/calendar/entry';
 import { ROUND_KINDS, STEPS } from '../src/utils/tickets/round';
-import { quote } from './problems.mjs';
+import { levelOf, quote } from './problems.mjs';
 
 /** @import {Complain} from './problems.mjs' */
 
@@ -51,7 +51,7 @@ const DOUBTS = {
 };
 
 /** Their parts can be wrong one by one. */
-const CHECKED_APART = ['pages', 'translations', 'aliases'];
+const CHECKED_APART = ['pages', 'translations', 'aliases', 'expressions'];
 
 const DAY_OR_MONTH_FIRST = /^\s*\d\d?[-/.]\d\d?[-/.]\d{2,4}(?!\d)/;
 
@@ -113,7 +113,7 @@ export function checkFields(schemas, record, complain) {
       complain({ level: 'warning', field, cause, fix, detail });
     } else {
       const cause = `it ${fault}, so ${success ? 'fans would not get it' : 'the app drops all of this'}`;
-      complain({ level: 'error', field, cause, fix, detail });
+      complain({ level: levelOf(field), field, cause, fix, detail });
     }
   }
   return { clean, isUsable };

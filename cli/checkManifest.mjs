@@ -6,7 +6,9 @@ import { talentSchema, unitSchema } from '../src/api/records';
 import { roundSchema } from '../src/api/roundRecord';
 import { publishedSong } from '../src/api/songRecord';
 import { storySchema } from '../src/api/storyRecord';
+import { checkExpressions, checkPageExpressions } from './checkExpressions.mjs';
 import { checkFields } from './checkFields.mjs';
+import { checkGreetings } from './checkGreetings.mjs';
 import { nameCheck } from './checkNames.mjs';
 import {
   checkLinks,
@@ -37,8 +39,8 @@ const LISTS = {
   units: { kind: 'unit', schemas: unitSchema.entries, checks: [checkSearchFields] },
   talents: {
     kind: 'talent',
-    schemas: { ...talentSchema.entries, ...outfitFields.entries },
-    checks: [checkUnits, checkOutfits, checkSearchFields],
+    schemas: { ...talentSchema.entries, ...outfitFields.entries, greetings: v.unknown() },
+    checks: [checkUnits, checkOutfits, checkExpressions, checkGreetings, checkSearchFields],
   },
   stories: { kind: 'story', schemas: storySchema.entries, checks: [checkPages] },
   songs: {
@@ -123,6 +125,7 @@ export function checkManifest(manifest, problems) {
     complain({ level: 'error', field: 'talents', cause, fix: 'Add one with an id and a name.' });
   }
   checkReferences(lists);
+  checkPageExpressions(lists);
   const utcOffset = settleZones(lists.officialEntries, zone);
   return { agencyOffset: field.offsetOf(zone), utcOffset, lists };
 }

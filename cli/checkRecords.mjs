@@ -8,7 +8,7 @@ import { isShowable, readPage } from '../src/api/storyRecord';
 import { safeLink } from '../src/utils/links';
 import { nameCheck } from './checkNames.mjs';
 import { checkTranslations } from './checkTranslations.mjs';
-import { quote } from './problems.mjs';
+import { levelOf, quote } from './problems.mjs';
 
 /** @import {Complain} from './problems.mjs' */
 
@@ -24,7 +24,7 @@ import { quote } from './problems.mjs';
  * @typedef {(record: Checked, manifest: Top) => void} RecordCheck
  */
 
-const checkPageNames = nameCheck(['speaker', 'text', 'imageUrl', 'translations']);
+const checkPageNames = nameCheck(['speaker', 'text', 'imageUrl', 'expression', 'translations']);
 
 /** @type {RecordCheck} Leaves the talent with a `unitId`, which is all that apps before 0.7 read. */
 export function checkUnits({ clean }) {
@@ -75,11 +75,11 @@ export function checkPages({ typed, complain }) {
     if (!isObject(typedPage)) return;
     checkPageNames(typedPage, complainOfPage);
     checkTranslations('page', typedPage, complainOfPage);
-    for (const field of /** @type {const} */ (['speaker', 'imageUrl'])) {
+    for (const field of /** @type {const} */ (['speaker', 'imageUrl', 'expression'])) {
       if (page[field] || isBlank(typedPage[field])) continue;
       const cause = 'it can’t be read, so fans would not get it';
       const detail = quote(typedPage[field]);
-      complainOfPage({ level: 'error', field, cause, fix: 'Write some text.', detail });
+      complainOfPage({ level: levelOf(field), field, cause, fix: 'Write some text.', detail });
     }
   });
 }
@@ -108,7 +108,7 @@ export function checkShop({ clean, complain }) {
 }
 
 /** @type {(known: string[]) => (typed: string) => string} Quotes an id, with what it may be a slip for. */
-const guesser = (known) =>
+export const guesser = (known) =>
   memoize((typed) => {
     const guess = known.length > 0 && closest(typed.toLowerCase(), known);
     const isNear = guess && distance(typed.toLowerCase(), guess.toLowerCase()) <= 2;

@@ -7,7 +7,7 @@ import { keyOf, pairOutfitNames } from '../src/api/outfits';
 import { MAX_LANGUAGES, TEXT_FIELDS, languagesIn, textReaderOf } from '../src/api/translations';
 import { LANGUAGES } from '../src/utils/locale/languages';
 import { nameCheck } from './checkNames.mjs';
-import { quote } from './problems.mjs';
+import { levelOf, quote } from './problems.mjs';
 
 /** @import {TextKind} from '../src/api/translations' */
 /** @import {Complain} from './problems.mjs' */
@@ -17,9 +17,17 @@ const LOST = 'so fans would not get it';
 const WRITE_TEXT = 'Write some text, of up to 10,000 characters.';
 
 /** @param {TextKind} kind */
-const fieldsOf = (kind) => [...TEXT_FIELDS[kind], ...(kind === 'talent' ? ['outfits'] : [])];
+const fieldsOf = (kind) => [
+  ...TEXT_FIELDS[kind],
+  ...(kind === 'talent' ? ['outfits', 'greetings'] : []),
+];
 
-const nameCheckFor = memoize((/** @type {TextKind} */ kind) => nameCheck(fieldsOf(kind)));
+const nameCheckFor = memoize((/** @type {TextKind} */ kind) =>
+  nameCheck(fieldsOf(kind), {
+    cause: 'the app translates no such field, so it is not published',
+    fix: `Keep to ${new Intl.ListFormat('en-GB').format(fieldsOf(kind))} here.`,
+  }),
+);
 
 /** @type {(outfits: unknown, translated: unknown, complain: Complain) => void} */
 function checkOutfitNames(outfits, translated, complain) {
@@ -50,17 +58,13 @@ function checkOutfitNames(outfits, translated, complain) {
 
 /** @type {(kind: TextKind, record: Record<string, unknown>, texts: Record<string, unknown>, complain: Complain) => void} */
 function checkTexts(kind, record, texts, complain) {
-  nameCheckFor(kind)(texts, (finding) => {
-    if (finding.level === 'error') return complain(finding);
-    const cause = 'the app translates no such field, so it is not published';
-    complain({ ...finding, cause, fix: `Keep to ${fieldsOf(kind).join(' and ')} here.` });
-  });
+  nameCheckFor(kind)(texts, complain);
   for (const field of TEXT_FIELDS[kind]) {
     if (isBlank(texts[field])) continue;
     const detail = quote(texts[field]);
     if (!textReaderOf(kind)(texts[field])) {
       complain({
-        level: 'error',
+        level: levelOf(field),
         field,
         cause: `it can’t be read, ${LOST}`,
         fix: WRITE_TEXT,
@@ -115,9 +119,11 @@ export function checkTranslations(kind, record, complain) {
         );
       }
       const filled = fieldsOf(kind).filter((field) => !isBlank(texts[field]));
-      if (filled.some((field) => given.has(`${language}.${field}`))) {
+      const twice = filled.filter((field) => given.has(`${language}.${field}`));
+      if (twice.length > 0) {
         const cause = 'a language is there twice, so only its first texts count';
-        say('error', cause, `Keep one. The app doesn’t tell "en-GB" from "en-US".`, key);
+        const level = twice.map(levelOf).includes('error') ? 'error' : 'warning';
+        say(level, cause, `Keep one. The app doesn’t tell "en-GB" from "en-US".`, key);
       }
       for (const field of filled) given.add(`${language}.${field}`);
       checkTexts(kind, record, texts, (finding) =>

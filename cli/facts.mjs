@@ -59,8 +59,10 @@ function factsOf(list, record) {
   for (const [path, value] of valuesIn({ ...record, searchText: undefined }, [])) {
     const place = path.join('.');
     counts[place] = (counts[place] ?? 0) + 1;
-    facts.values.set(fingerprint([list, record.id, place, 'value', value]), path[0]);
-    facts.slots.set(fingerprint([list, record.id, place, 'slot', counts[place]]), path[0]);
+    // Editors know translated greetings only by the name that they type.
+    const field = path[0] === 'greetingsIn' ? 'translated greetings' : path[0];
+    facts.values.set(fingerprint([list, record.id, place, 'value', value]), field);
+    facts.slots.set(fingerprint([list, record.id, place, 'slot', counts[place]]), field);
   }
   return facts;
 }

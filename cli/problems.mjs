@@ -18,6 +18,15 @@ import { plural } from './wording.mjs';
 const SHOWN = 5;
 const LONGEST_QUOTE = 70;
 
+/** Until 0.9 these were free for an agency's own notes, and such a folder must still publish. */
+const ONCE_FREE = [
+  ...['portraitUrl', 'expressions', 'profile', 'greetings', 'birthdayMessage'],
+  ...['coverUrl', 'series', 'expression'],
+];
+
+/** @type {(field: string) => Finding['level']} For a field that is misspelt, or can't be read. */
+export const levelOf = (field) => (ONCE_FREE.includes(field) ? 'warning' : 'error');
+
 /** @param {unknown} value Editors' text, which must not steer the terminal. */
 export function quote(value) {
   const json = JSON.stringify(value).replace(/[\p{Cc}\u202a-\u202e\u2066-\u2069]/gu, '?');

@@ -29,7 +29,7 @@ const publishedRound = ({ utcOffset, ...round }) => ({
   utcOffset: utcOffset === 'local' ? utcOffset : offsetField(utcOffset),
 });
 
-/** @type {(own: Talent['translations'], outfits: Outfit[]) => object | undefined} */
+/** @type {(own: Talent['translations'], outfits: Outfit[]) => Record<string, object> | undefined} */
 function withOutfitNames(own, outfits) {
   const languages = uniq(outfits.flatMap(({ translations = {} }) => Object.keys(translations)));
   if (languages.length === 0) return own;
@@ -38,6 +38,12 @@ function withOutfitNames(own, outfits) {
   const fuller = languages.map((code) => [code, { ...own?.[code], outfits: namesIn(code) }]);
   return { ...own, ...Object.fromEntries(fuller) };
 }
+
+/** @type {(own: Record<string, object> | undefined, greetingsIn: Talent['greetingsIn']) => object | undefined} */
+const withGreetings = (own, greetingsIn) =>
+  greetingsIn
+    ? { ...own, ...mapValues(greetingsIn, (greetings, code) => ({ ...own?.[code], greetings })) }
+    : own;
 
 /** @param {{content: ReturnType<typeof import('./checkManifest.mjs').checkManifest>, assets: Map<string, Asset>, today: string}} checked */
 export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
@@ -51,9 +57,11 @@ export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
   }
 
   /** @param {Talent} talent */
-  const publishedTalent = ({ outfits = [], ...talent }) => ({
+  const publishedTalent = ({ outfits = [], greetingsIn, ...talent }) => ({
     ...talent,
-    translations: withOutfitNames(talent.translations, outfits),
+    translations: withGreetings(withOutfitNames(talent.translations, outfits), greetingsIn),
+    portraitUrl: publishedName(talent.portraitUrl),
+    expressions: talent.expressions && mapValues(talent.expressions, publishedName),
     modelUrl: publishedName(outfits[0]?.modelUrl),
     outfitModels: Object.fromEntries(
       outfits.slice(1).map(({ name, modelUrl }) => [name, publishedName(modelUrl)]),
@@ -87,7 +95,7 @@ export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
     units: records('units'),
     talents: records('talents').map(publishedTalent),
     stories: due.map(publishedStory),
-    songs: records('songs'),
+    songs: records('songs').map((song) => ({ ...song, coverUrl: publishedName(song.coverUrl) })),
     officialEntries: records('officialEntries').map((entry) => ({
       ...entry,
       utcOffset: offsetField(entry.utcOffset),

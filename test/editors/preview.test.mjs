@@ -3,6 +3,7 @@ import { writeFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { launchChromium } from '../../tools/chromium.mjs';
 import { onboard, press, see } from '../browser/fan.mjs';
+import { PORTRAITS, portrayedManifest } from '../support/portrayedManifest.mjs';
 import { readCalendar } from '../support/readCalendar.mjs';
 import { DEADLINE, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { NOTE, png } from '../support/sampleStories.mjs';
@@ -57,6 +58,21 @@ test('the calendar follows the folder, and a move is an update', async (t) => {
   const after = await deadline();
   assert.deepEqual([before.start, after.start], ['2099-03-10T03:00:00Z', '2099-03-04T03:00:00Z']);
   assert.ok(after.sequence > before.sequence);
+});
+
+test('portraits and covers are served, and a redrawn one has a new address', async (t) => {
+  const folder = await folderWith(t, portrayedManifest(), PORTRAITS);
+  const { url } = await preview(t, folder);
+  const get = (name) => fetch(`${url}content/${name}`);
+  const bytesOf = async (name) => Buffer.from(await (await get(name)).arrayBuffer());
+  const { talents, songs } = await (await get('manifest.json')).json();
+  assert.deepEqual(await bytesOf(talents[0].expressions.happy), PORTRAITS['momo-happy.png']);
+  assert.deepEqual(await bytesOf(songs[0].coverUrl), PORTRAITS['parade.png']);
+
+  await writeFile(`${folder}/momo.png`, png(9));
+  const [{ portraitUrl }] = (await (await get('manifest.json')).json()).talents;
+  assert.notEqual(portraitUrl, talents[0].portraitUrl);
+  assert.deepEqual(await bytesOf(portraitUrl), png(9));
 });
 
 test('a manifest as editors save it gives fans what a clean one does', async (t) => {
