@@ -7,7 +7,7 @@ import { isPublished } from '../src/utils/stories/story';
 import { assetFinder } from './assetFile.mjs';
 import { typedPages } from './checkRecords.mjs';
 import { FRAMES, oversizeOf } from './pictureSize.mjs';
-import { quote } from './problems.mjs';
+import { levelOf, quote } from './problems.mjs';
 
 /** @import {Asset} from './assetFile.mjs' */
 /** @import {Content} from './checkManifest.mjs' */
@@ -22,6 +22,7 @@ const FILES_AT_ONCE = 8;
  * @property {string} reference
  * @property {Frame} [frame] A model has none.
  * @property {boolean} [isWithheld]
+ * @property {() => void} [leaveOut] Takes it from its record, for a picture that has a stand-in.
  * @property {number} [page]
  * @property {Checked['complain']} complain
  */
@@ -30,16 +31,26 @@ const FILES_AT_ONCE = 8;
 const modelsOf = ({ typed, complain }) =>
   readOutfits(typed).map(({ modelUrl }) => ({ field: 'modelUrl', reference: modelUrl, complain }));
 
+/** @type {(owner: Record<string, string | undefined>, name: string, use: Omit<Use, 'reference'>) => Use[]} */
+function optionalPicture(owner, name, use) {
+  const reference = owner[name];
+  return reference ? [{ ...use, reference, leaveOut: () => delete owner[name] }] : [];
+}
+
 /** @type {(talent: Checked) => Use[]} */
-const portraitsOf = ({ clean: { portraitUrl, expressions = {} }, complain }) =>
-  [
-    ...(portraitUrl ? [{ field: 'portraitUrl', reference: portraitUrl }] : []),
-    ...Object.values(expressions).map((reference) => ({ field: 'expressions', reference })),
-  ].map((use) => ({ ...use, frame: FRAMES.portrait, complain }));
+function portraitsOf({ clean, complain }) {
+  const use = { frame: FRAMES.portrait, complain };
+  return [
+    ...optionalPicture(clean, 'portraitUrl', { ...use, field: 'portraitUrl' }),
+    ...Object.keys(clean.expressions ?? {}).flatMap((name) =>
+      optionalPicture(clean.expressions, name, { ...use, field: 'expressions' }),
+    ),
+  ];
+}
 
 /** @type {(song: Checked) => Use[]} */
-const coverOf = ({ clean: { coverUrl }, complain }) =>
-  coverUrl ? [{ field: 'coverUrl', reference: coverUrl, frame: FRAMES.cover, complain }] : [];
+const coverOf = ({ clean, complain }) =>
+  optionalPicture(clean, 'coverUrl', { field: 'coverUrl', frame: FRAMES.cover, complain });
 
 /** @type {(story: Checked, today: string) => Use[]} */
 function picturesOf({ typed, clean, complain }, today) {
@@ -106,12 +117,15 @@ export async function checkAssets({ lists }, folder, today) {
   );
 
   const assets = new Map();
-  uses.forEach(({ field, reference, isWithheld, page, complain }, index) => {
+  uses.forEach(({ field, reference, isWithheld, leaveOut, page, complain }, index) => {
     const outcome = outcomes[index];
     if ('key' in outcome) return void assets.set(reference, outcome);
     // A story that is not yet published must not hold up an urgent fix.
-    const level = outcome.level ?? (isWithheld ? 'warning' : 'error');
-    complain({ ...outcome, level, field, page, detail: quote(reference) });
+    const level = outcome.level ?? (isWithheld ? 'warning' : levelOf(field));
+    const isLeftOut = leaveOut && !outcome.level;
+    if (isLeftOut) leaveOut();
+    const cause = isLeftOut ? `${outcome.cause}, so it is not published` : outcome.cause;
+    complain({ ...outcome, level, cause, field, page, detail: quote(reference) });
   });
   checkSizes(uses, assets);
   return assets;

@@ -24,7 +24,7 @@ const ONCE_FREE = [
   ...['coverUrl', 'series', 'expression'],
 ];
 
-/** @type {(field: string) => Finding['level']} For a field that is misspelt, or can't be read. */
+/** @type {(field: string) => Finding['level']} For one that is misspelt, can't be read or has no file. */
 export const levelOf = (field) => (ONCE_FREE.includes(field) ? 'warning' : 'error');
 
 /** @param {unknown} value Editors' text, which must not steer the terminal. */

@@ -52,6 +52,38 @@ describe('publishing portraits', { skip: withoutS3, concurrency: 2, timeout: 300
     assert.deepEqual((await agency.publish(portrayedManifest())).writes, []);
   });
 
+  test('a picture that is not there is left out, and one on another site stays', async (t) => {
+    const agency = await setUpAgency(t);
+    const elsewhere = 'https://a.example/sad.png';
+    await agency.publish(
+      portrayedManifest({
+        ...withTalents({
+          portraitUrl: 'gone.png',
+          expressions: { happy: '../a.png', sad: elsewhere },
+        }),
+        songs: [{ ...SLEEVED, coverUrl: 'Ask the designer' }],
+      }),
+    );
+    const {
+      talents: [momo],
+      songs,
+    } = await agency.live();
+    assert.deepEqual(
+      [momo.portraitUrl, momo.expressions, songs[0].coverUrl],
+      [undefined, { sad: elsewhere }, undefined],
+    );
+  });
+
+  test('a copy that lacks the file of a new cover can’t take it from fans', async (t) => {
+    const agency = await setUpAgency(t);
+    await agency.publish(portrayedManifest({ songs: [{ ...SLEEVED, coverUrl: null }] }));
+    const covered = portrayedManifest({ songs: [{ ...SLEEVED, coverUrl: 'new.png' }] });
+    await agency.publish(covered, { 'new.png': png(9) });
+    const { code, output } = await agency.attempt(covered);
+    assert.equal(code, 1);
+    assert.match(output, /would lose what a publish added to its coverUrl/);
+  });
+
   test('unquoted numbers stay as typed', async (t) => {
     const agency = await setUpAgency(t);
     const typed = JSON.stringify(portrayedManifest()).replace(
