@@ -33,9 +33,13 @@ for (const [talent, colorScheme, width] of [
     await visit('Next', 'Enter a name');
     await page.getByLabel('Mascot name').fill('WWWWWWWWWWWW');
     await visit('Next', 'Allow notifications?');
-    await visit('Allow', 'Glowing for');
+    await visit('Allow', 'Next up');
 
     await visit(/^Favourite/, 'Daylight');
+    await page.getByRole('link', { name: `About ${talent}` }).click();
+    await see(page, 'No songs yet.');
+    await audit(page, 'Talent');
+    await press(page, 'Back');
     await press(page, 'Back');
     await visit(/^Tickets/, 'No ticket rounds yet');
     await press(page, 'Back');

@@ -18,12 +18,14 @@ import menu from './menu.json';
 import music from './music.json';
 import nextUp from './nextUp.json';
 import onboarding from './onboarding.json';
+import posing from './posing.json';
 import puzzle from './puzzle.json';
 import reminders from './reminders.json';
 import saving from './saving.json';
 import screens from './screens.json';
 import settings from './settings.json';
 import stories from './stories.json';
+import talentPage from './talentPage.json';
 import talents from './talents.json';
 import tickets from './tickets.json';
 
@@ -48,12 +50,14 @@ export default {
   music,
   nextUp,
   onboarding,
+  posing,
   puzzle,
   reminders,
   saving,
   screens,
   settings,
   stories,
+  talentPage,
   talents,
   tickets,
 };
