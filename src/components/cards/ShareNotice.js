@@ -59,7 +59,7 @@ const styles = StyleSheet.create({
   beside: {
     position: 'absolute',
     right: TARGET + space.sm,
-    width: 200,
+    width: 184,
     minHeight: TARGET,
     justifyContent: 'center',
     alignItems: 'flex-end',
