@@ -87,7 +87,7 @@ export async function walkInJapanese(page, look) {
   await look('Near misses');
   await visit(/^ホシゾラ/, '歌唱メンバー');
   await page
-    .getByRole('link', { name: /のプロフィール$/ })
+    .getByRole('link', { name: / プロフィール$/ })
     .first()
     .click();
   await see(page, '今後の予定');
