@@ -56,7 +56,6 @@ export async function paint({ width, height, shapes }) {
     lineCap: 'round',
     lineJoin: 'round',
     textAlign: 'center',
-    imageSmoothingQuality: 'high',
   });
 
   shapes.forEach((shape, index) => {
@@ -68,6 +67,8 @@ export async function paint({ width, height, shapes }) {
       pen.fillText(shape.text, shape.x, shape.y);
     } else if (bitmap) {
       if (shape.clip) pen.clip(new Path2D(shape.clip));
+      // The best filter is slow over a whole photo, and only shrinking needs it.
+      pen.imageSmoothingQuality = shape.width < bitmap.width ? 'high' : 'low';
       pen.drawImage(bitmap, shape.x, shape.y, shape.width, shape.height);
       bitmap.close();
     }
