@@ -9,6 +9,7 @@ import { hashedName } from '../src/api/hashedName';
 import { MODEL, SAMPLE_BYTES } from '../src/services/assets/kinds';
 import { MEGABYTE } from '../src/utils/bytes';
 import { isCompressed, needsOtherFiles } from '../src/utils/camera/gltf';
+import { describe, forPhones } from './glb.mjs';
 import { fileInside, isMissing } from './server/bucket.mjs';
 
 /** @import {AssetKind} from '../src/services/assets/kinds' */
@@ -32,10 +33,13 @@ const LEADS_OUT = {
 export const keyOf = (bytes, extension) =>
   hashedName(createHash('sha256').update(bytes).digest('hex'), extension);
 
+/** @type {(bytes: Buffer, extension: string) => Buffer} */
+export const asPublished = (bytes, extension) => (extension === 'glb' ? forPhones(bytes) : bytes);
+
 /** @param {Buffer} glb */
 function isShowableModel(glb) {
   try {
-    const gltf = JSON.parse(glb.toString('utf8', 20, 20 + glb.readUInt32LE(12)));
+    const gltf = describe(forPhones(glb));
     return gltf.meshes.length > 0 && !needsOtherFiles(gltf) && !isCompressed(gltf);
   } catch {
     return false;
@@ -54,7 +58,7 @@ async function inspect(file, kind) {
   const extension = kind.extensionOf({ head, tail, size });
   if (extension && (kind !== MODEL || isShowableModel(bytes))) {
     const pixels = kind === MODEL ? undefined : imageDimensionsFromData(bytes);
-    return { file, size, pixels, key: keyOf(bytes, extension) };
+    return { file, size, pixels, key: keyOf(asPublished(bytes, extension), extension) };
   }
   return {
     cause: `the file is damaged, or not a ${kind === MODEL ? 'model' : 'picture'} that the app can show`,

@@ -1,8 +1,9 @@
 // The writes of a publish. Until the manifest's, none of them changes what fans get.
 import { readFile } from 'node:fs/promises';
 import path from 'node:path';
+import attempt from 'lodash/attempt';
 import pMap from 'p-map';
-import { keyOf } from './assetFile.mjs';
+import { asPublished, keyOf } from './assetFile.mjs';
 import { OVERTAKEN } from './live.mjs';
 import { quote } from './problems.mjs';
 import { Overtaken } from './s3.mjs';
@@ -21,8 +22,9 @@ const uploadEach = (items, upload) => pMap(items, upload, { concurrency: UPLOADS
 export function uploadAssets(bucket, assets) {
   let done = 0;
   return uploadEach(assets, async ({ file, key }) => {
-    const bytes = await readFile(file);
-    if (keyOf(bytes, path.extname(key).slice(1)) !== key) {
+    const extension = path.extname(key).slice(1);
+    const bytes = attempt(asPublished, await readFile(file), extension);
+    if (bytes instanceof Error || keyOf(bytes, extension) !== key) {
       throw new Error(`${quote(path.basename(file))} changed after it was checked.`);
     }
     await bucket.putAsset(key, bytes);
