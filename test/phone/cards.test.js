@@ -148,3 +148,13 @@ test('a print whose photo won’t load is not saved', async () => {
   expect(screen.getByText(/couldn’t be saved/)).toBeOnTheScreen();
   expect(album.photos()).toEqual([]);
 });
+
+test('a birthday is shared from the talent’s page, with their message', async () => {
+  const momo = { ...TALENTS.pink, birthday: '03-01', birthdayMessage: 'Thank you!' };
+  network.publish(sampleManifest({ talents: [momo] }));
+  await onboard();
+  await press('About Momo', 'link');
+  await pressAndLoad(/^Share/);
+  expect(shared()).toHaveLength(1);
+  expect(JSON.stringify(shared())).toMatch(/Happy birthday.*Momo.*Thank you!/);
+});

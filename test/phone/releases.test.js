@@ -30,10 +30,11 @@ import release050 from '../fixtures/saved/0.5.0.json';
 import release060 from '../fixtures/saved/0.6.0.json';
 import release070 from '../fixtures/saved/0.7.0.json';
 import release080 from '../fixtures/saved/0.8.0.json';
+import release090 from '../fixtures/saved/0.9.0.json';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, tour } from '../support/sampleRounds.mjs';
 import { SONGS } from '../support/sampleSongs.mjs';
-import { STORIES } from '../support/sampleStories.mjs';
+import { STORIES, storyOfLength } from '../support/sampleStories.mjs';
 
 const MOVED_DEADLINE = { ...DEADLINE, date: '2027-03-11', time: '25:30' };
 
@@ -237,12 +238,13 @@ async function expectTicketHolder() {
 test.each([
   ['0.7.0', release070],
   ['0.8.0', release080],
+  ['0.9.0', release090],
 ])('what %s saved opens whole', async (_release, rows) => {
   await openAndRewrite(rows);
   await expectTicketHolder();
 });
 
-test.each(['0.7.0', '0.8.0'])('a backup that %s saved restores whole', async (release) => {
+test.each(['0.7.0', '0.8.0', '0.9.0'])('a backup that %s saved restores whole', async (release) => {
   const talents = [TALENTS.blue, { ...TALENTS.black, birthday: '06-01' }];
   network.publish(
     sampleManifest({ ...tour(1, [{ ...CLUB, payBy: '2027-03-29 23:59' }]), talents }),
@@ -252,4 +254,14 @@ test.each(['0.7.0', '0.8.0'])('a backup that %s saved restores whole', async (re
   await press('Restore a backup');
   await press('Restore');
   await expectTicketHolder();
+});
+
+test('0.9.0’s greeting and place in a story are kept', async () => {
+  await openAndRewrite(release090);
+  expect(screen.getByText('The tide is in.')).toBeOnTheScreen();
+  network.publish(sampleManifest({ stories: [storyOfLength(9)] }));
+  await relaunch();
+  await press(/^Stories/);
+  await press(/^The saga/);
+  expect(screen.getAllByText('Page 3 of 9').at(-1)).toBeOnTheScreen();
 });

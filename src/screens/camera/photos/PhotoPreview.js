@@ -17,7 +17,7 @@ import { useAppDispatch } from '../../../hooks/useStore';
 import { markSaved } from '../../../services/photos/library';
 import { useHardwareBack } from '../useHardwareBack';
 import { DeleteDialog } from './DeleteDialog';
-import { FormSwitch } from './FormSwitch';
+import { PillSwitch } from '../PillSwitch';
 import { PhotoNotice } from './PhotoNotice';
 import { Print } from './Print';
 import { useExport } from './useExport';
@@ -61,7 +61,14 @@ export function PhotoPreview({ photo, uri, fresh, onClose }) {
       }
     >
       {uri && <Print uri={uri} photo={photo} bare={form === 'bare'} />}
-      {uri && <FormSwitch form={form} onChoose={setForm} />}
+      {uri && (
+        <PillSwitch
+          small
+          labels={{ print: t('camera.form.print'), bare: t('camera.form.bare') }}
+          chosen={form}
+          onChoose={setForm}
+        />
+      )}
       {uri === null && <PhotoNotice about="missing" />}
       {fresh?.keepFailure && (
         <PhotoNotice

@@ -6,7 +6,7 @@ import { useLocale } from '../../../hooks/useLocale';
 import { FaultCard } from '../access/FaultCard';
 import { NoViewfinder } from '../access/NoViewfinder';
 import { useCameraAccess } from '../access/useCameraAccess';
-import { ModeSwitch } from './ModeSwitch';
+import { PillSwitch } from '../PillSwitch';
 import { ShutterRow } from './ShutterRow';
 import { SubjectBar } from './SubjectBar';
 import { useCountdown } from './useCountdown';
@@ -77,7 +77,11 @@ export function LiveCamera({ setup, onShot, ...exits }) {
       footer={
         <>
           {posing.subject && <SubjectBar subject={posing.subject} choose={choose} />}
-          <ModeSwitch mode={mode} choose={choose} />
+          <PillSwitch
+            labels={{ mascot: t('camera.mode.mascot'), talent: t('camera.mode.talent') }}
+            chosen={mode}
+            onChoose={(chosen) => choose({ mode: chosen })}
+          />
           <ShutterRow
             {...{ canShoot, shutter, adjusting }}
             onShoot={
