@@ -31,15 +31,21 @@ export function RouteFrame({ name, screen }) {
   const [lastCopy, setLastCopy] = useState(0);
   if (open && open.copy > lastCopy) setLastCopy(open.copy);
 
+  const [typedIn, setTypedIn] = useState(/** @type {number[]} */ ([]));
+  // One that still holds typed text comes forward when its screen is opened again.
+  const stranded = typedIn.find((copy) => visits.every((visit) => visit.copy !== copy));
+  const openCopy = open && (stranded ?? open.copy);
+
   return Array.from({ length: lastCopy + 1 }, (_, copy) => {
     const visit = visits.find((each) => each.copy === copy);
-    const waiting = visit !== open && visit;
     return (
       <Visit
         key={copy}
-        screen={screen}
-        standing={waiting ? 'waiting' : visit ? 'open' : 'left'}
-        params={waiting ? state.history[waiting.place].params : params}
+        {...{ screen, copy }}
+        standing={copy === openCopy ? 'open' : visit ? 'waiting' : 'left'}
+        params={visit && visit !== open ? state.history[visit.place].params : params}
+        keepMounted={typedIn.includes(copy)}
+        onTypedIn={setTypedIn}
       />
     );
   });

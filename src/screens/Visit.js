@@ -1,5 +1,5 @@
 import { NavigationProvider, useNavigation, useRoute } from '@react-navigation/native';
-import { memo, useMemo, useState } from 'react';
+import { memo, useCallback, useMemo } from 'react';
 import { ActivityIndicator, Platform, StyleSheet, View } from 'react-native';
 import { layout } from '../components/basics/tokens';
 import { ErrorBoundary } from '../components/frame/ErrorBoundary';
@@ -28,16 +28,26 @@ const LoadedScreen = memo(
 /**
  * One copy of a screen, with its own params and focus.
  *
- * @param {Pick<Route, 'screen'> & {standing: 'open' | 'waiting' | 'left', params?: object}} props
+ * @param {Pick<Route, 'screen'> & {copy: number, standing: 'open' | 'waiting' | 'left', params?: object, keepMounted: boolean, onTypedIn: (change: (copies: number[]) => number[]) => void}} props
  *   One that the fan has left is unmounted, unless it has typed text to lose.
  */
-export function Visit({ screen, standing, params }) {
+export function Visit({ screen, copy, standing, params, keepMounted, onTypedIn }) {
   const navigation = /** @type {import('@react-navigation/native').NavigationProp<{}>} */ (
     /** @type {unknown} */ (useNavigation())
   );
   const { key, name } = useRoute();
   const goBack = useGoBack();
-  const [keepMounted, setKeepMounted] = useState(false);
+  const setKeepMounted = useCallback(
+    (/** @type {boolean} */ keep) =>
+      onTypedIn((copies) =>
+        copies.includes(copy) === keep
+          ? copies
+          : keep
+            ? [...copies, copy]
+            : copies.filter((each) => each !== copy),
+      ),
+    [onTypedIn, copy],
+  );
   const isOpen = standing === 'open';
   // Focus goes by the key, and another copy of this screen may have it.
   const route = useMemo(

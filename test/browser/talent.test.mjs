@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { button, home, onboard, press } from './fan.mjs';
+import { button, fillEntry, home, onboard, press } from './fan.mjs';
 import { eventually, openApp } from './harness.mjs';
 
 const about = (scope) => scope.getByRole('link', { name: /^About / }).first();
@@ -57,4 +57,26 @@ test('a round’s sheet closes for a talent’s page, and is open again after Ba
   await sheet.waitFor({ state: 'detached' });
   await press(page, 'Back');
   assert.equal(await title(sheet), event);
+});
+
+test('text typed in a calendar that was reached from a talent’s page is not stranded by Back', async (t) => {
+  const { page } = await openApp(t);
+  await onboard(page);
+  await press(page, /^Calendar/);
+  await press(page, /^Tuesday 9 March 2027/);
+  await press(page, /^Ticket deadline/);
+  await about(page.getByRole('dialog')).click();
+  await page.waitForURL('/talent');
+  await press(page, /^Ticket deadline/);
+  await press(page.getByRole('dialog'), 'Close');
+  await fillEntry(page, { title: 'Buy a penlight' });
+
+  await page.goBack();
+  await page.waitForURL('/talent');
+  await page.goBack();
+  await page.waitForURL('/calendar');
+  await eventually(() => page.getByRole('dialog').count(), 1);
+  assert.equal(await page.getByLabel('Title').inputValue(), 'Buy a penlight');
+  await press(page, 'Save');
+  await eventually(() => page.getByLabel('Title').count(), 0);
 });

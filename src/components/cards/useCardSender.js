@@ -1,4 +1,5 @@
 import { useEffect, useRef, useState } from 'react';
+import { useIsCovered } from '../../hooks/useIsCovered';
 import { useLocale } from '../../hooks/useLocale';
 import { usePlatform } from '../../hooks/usePlatform';
 import { useAppDispatch } from '../../hooks/useStore';
@@ -16,13 +17,15 @@ export function useCardSender() {
   const [easel, mount] = useState(/** @type {React.ReactNode} */ (null));
   const held = useRef(/** @type {{shot?: Shot, unsent?: string, hasLeft?: boolean}} */ ({}));
 
+  const isCovered = useIsCovered();
   useEffect(() => {
-    held.current = {};
+    const own = /** @type {typeof held.current} */ ({ hasLeft: isCovered });
+    held.current = own;
     return () => {
-      if (held.current.shot) photoFiles.release(held.current.shot);
-      held.current = { hasLeft: true };
+      if (own.shot) photoFiles.release(own.shot);
+      own.hasLeft = true;
     };
-  }, [photoFiles]);
+  }, [photoFiles, isCovered]);
 
   /**
    * Gives null, and sends nothing, if the fan has left meanwhile.
@@ -32,19 +35,24 @@ export function useCardSender() {
    * @param {(shot: Shot) => Promise<Outcome>} deliver
    */
   async function send(card, deliver) {
+    const stay = held.current;
     const { renderCard } = await import('./renderCard');
     const key = JSON.stringify(card);
-    const { shot: last, unsent } = held.current;
-    const shot = last && unsent === key ? last : await dispatch(renderCard(card, locale, mount));
-    if (held.current.hasLeft) {
-      photoFiles.release(shot);
+    const { shot: last, unsent } = stay;
+    const rendered = last && unsent === key ? last : dispatch(renderCard(card, locale, mount));
+    // A phone can't paint on a screen that is out of sight.
+    const shot = await Promise.resolve(rendered).catch((error) => {
+      if (!stay.hasLeft) throw error;
+    });
+    if (!shot || stay.hasLeft) {
+      if (shot) photoFiles.release(shot);
       return null;
     }
     if (last && last !== shot) photoFiles.release(last);
-    held.current = { shot };
+    Object.assign(stay, { shot, unsent: undefined });
     const outcome = await deliver(shot);
     // The next tap must not run out while the picture is made again.
-    if (outcome === 'needsTap') held.current.unsent = key;
+    if (outcome === 'needsTap') stay.unsent = key;
     return outcome;
   }
 

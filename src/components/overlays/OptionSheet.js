@@ -48,9 +48,11 @@ function Row({ name, colorHex, portraitUrl, chosen, onPress }) {
  *   chosenId?: string,
  *   onChoose: (option: T | undefined) => void,
  *   onClose: () => void,
- * }} props With an `anyLabel`, the first row chooses none of them.
+ *   staysHere?: boolean,
+ * }} props With an `anyLabel`, the first row chooses none of them. Unless it `staysHere`, it also
+ *   leads to the chosen talent's page.
  */
-export function OptionSheet({ title, anyLabel, options, chosenId, onChoose, onClose }) {
+export function OptionSheet({ title, anyLabel, options, chosenId, onChoose, onClose, staysHere }) {
   const { t } = useLocale();
   const [typed, setTyped] = useState('');
   const search = useMemo(() => createNameSearch(options), [options]);
@@ -58,7 +60,7 @@ export function OptionSheet({ title, anyLabel, options, chosenId, onChoose, onCl
   const isNear = near.length > 0;
   useAnnouncement(isNear ? t('talents.nearMisses') : null);
   const isLong = options.length > SEARCH_ABOVE;
-  const current = options.find(({ id }) => id === chosenId);
+  const current = staysHere ? undefined : options.find(({ id }) => id === chosenId);
   /** @param {T} [option] */
   const choose = (option) => {
     onChoose(option);

@@ -95,9 +95,10 @@ export function createAssetCache(platform, { closeIfReset, maxBytes = 150 * MEGA
     const job = { requests: [request], fraction: 0 };
     const isWanted = () => job.requests.some(({ signal }) => !signal?.aborted);
     const uri = inLane(async () => {
+      // The job must be listed before it is struck off, and nobody may join it once it is unwanted.
+      await null;
       try {
-        // Awaited either way, so that the job is listed before it is struck off.
-        return await (isWanted() ? fetchAndStore(url, job, knownEtag).catch(unlessClosed) : null);
+        return isWanted() ? await fetchAndStore(url, job, knownEtag).catch(unlessClosed) : null;
       } finally {
         underway.delete(url);
       }

@@ -174,6 +174,13 @@ describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
     expect(network.downloads()).toEqual([...silent, 'b', 'c', 'a']);
   });
 
+  test('a picture that is asked for again as it is withdrawn still comes', async () => {
+    const unmounted = new AbortController();
+    const first = get('a', { signal: unmounted.signal });
+    unmounted.abort();
+    expect((await Promise.all([first, get('a')]))[1]).toEqual(expect.any(String));
+  });
+
   test('a screenful of cached pictures costs one read of the list, and no write', async () => {
     const uris = await Promise.all(['a', 'b', 'c'].map((name) => get(name)));
     expect(assets.peek('b')).toBe(uris[1]);

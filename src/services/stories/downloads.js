@@ -85,7 +85,8 @@ function createDownloads(assets) {
             onProgress: (progress) => signal.aborted || note(id, { progress }),
           })
           .catch((error) => {
-            if (!signal.aborted) reportError('story.download', error);
+            // Reset stops one too, and must leave no trace of it.
+            if (!signal.aborted && error.code !== 'stopped') reportError('story.download', error);
             return failureOf(error);
           }),
       );

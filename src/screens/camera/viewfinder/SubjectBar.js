@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import Shirt from 'lucide-react-native/icons/shirt';
 import UserRound from 'lucide-react-native/icons/user-round';
 import { useState } from 'react';
@@ -20,14 +19,6 @@ export function SubjectBar({ subject: { talents, talent, outfits, outfit }, choo
   const { t } = useLocale();
   const [open, setOpen] = useState(/** @type {'talent' | 'outfit' | null} */ (null));
   const onClose = () => setOpen(null);
-  /** @type {import('@react-navigation/native').NavigationProp<ReactNavigation.RootParamList, 'camera'>} */
-  const navigation = useNavigation();
-
-  function openTalents() {
-    // The sheet leads to the talent's page, and Back from there starts the camera anew.
-    navigation.setParams({ talentId: talent.id });
-    setOpen('talent');
-  }
 
   /** @param {import('../../../utils/roster').Outfit} each */
   function nameOf(each) {
@@ -44,7 +35,7 @@ export function SubjectBar({ subject: { talents, talent, outfits, outfit }, choo
         icon={UserRound}
         picture={<Face talent={talent} size={30} />}
         label={talent.name}
-        onPress={openTalents}
+        onPress={() => setOpen('talent')}
       />
 
       <Chip opens active icon={Shirt} label={nameOf(outfit)} onPress={() => setOpen('outfit')} />
@@ -53,6 +44,8 @@ export function SubjectBar({ subject: { talents, talent, outfits, outfit }, choo
         <OptionSheet
           title={t('camera.chooseTalent')}
           options={talents}
+          // The camera can't wait under another screen, so the shot would be lost.
+          staysHere
           chosenId={talent.id}
           onChoose={(chosen) => choose({ talentId: chosen?.id })}
           onClose={onClose}
