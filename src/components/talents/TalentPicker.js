@@ -1,6 +1,6 @@
 import chunk from 'lodash/chunk';
 import SearchX from 'lucide-react-native/icons/search-x';
-import { useMemo, useState } from 'react';
+import { memo, useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View, useWindowDimensions } from 'react-native';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useRoster } from '../../hooks/useContent';
@@ -45,6 +45,32 @@ function GroupHeading({ heading }) {
     </View>
   );
 }
+
+/** Memoised, since a list draws all of its rows again for each one that it adds. */
+const PickerRow = memo(
+  /** @param {Parameters<typeof TalentPicker>[0] & {row: Row, columns: number}} props */
+  function PickerRow({ row: { heading, talents }, columns, selectedIds, fixedId, onSelect }) {
+    return (
+      <View style={layout.gutter}>
+        {heading && <GroupHeading heading={heading} />}
+        <View style={styles.tiles}>
+          {Array.from({ length: columns }, (_, column) => talents[column]).map((talent, column) => (
+            <View key={column} style={layout.rest}>
+              {talent && (
+                <TalentTile
+                  talent={talent}
+                  selected={selectedIds.includes(talent.id)}
+                  disabled={talent.id === fixedId}
+                  onPress={() => onSelect(talent)}
+                />
+              )}
+            </View>
+          ))}
+        </View>
+      </View>
+    );
+  },
+);
 
 /** @param {{onClear: () => void}} props */
 function Nobody({ onClear }) {
@@ -91,24 +117,8 @@ export function TalentPicker({ selectedIds, fixedId, onSelect }) {
   useAnnouncement(near.length > 0 ? t('talents.nearMisses') : null);
 
   /** @param {{item: Row}} info */
-  const renderRow = ({ item: { heading, talents } }) => (
-    <View style={layout.gutter}>
-      {heading && <GroupHeading heading={heading} />}
-      <View style={styles.tiles}>
-        {Array.from({ length: columns }, (_, column) => talents[column]).map((talent, column) => (
-          <View key={column} style={layout.rest}>
-            {talent && (
-              <TalentTile
-                talent={talent}
-                selected={selectedIds.includes(talent.id)}
-                disabled={talent.id === fixedId}
-                onPress={() => onSelect(talent)}
-              />
-            )}
-          </View>
-        ))}
-      </View>
-    </View>
+  const renderRow = ({ item }) => (
+    <PickerRow row={item} {...{ columns, selectedIds, fixedId, onSelect }} />
   );
 
   return (
