@@ -1,6 +1,7 @@
 import { useMemo } from 'react';
 import { ARRIVALS } from '../services/content/partNames';
 import { selectToday } from '../services/store/selectors';
+import { newOn } from '../utils/stories/arrivals';
 import { usePart } from './useContent';
 import { useAppSelector, useFan } from './useStore';
 
@@ -12,7 +13,7 @@ export function useNewStoryIds() {
   const today = useAppSelector(selectToday);
   const reads = useFan((fan) => fan.storyReads);
   return useMemo(() => {
-    const ids = new Set(arrivals?.[today]);
+    const ids = new Set(arrivals && newOn(arrivals, today));
     for (const { storyId } of reads) ids.delete(storyId);
     return ids;
   }, [arrivals, today, reads]);

@@ -27,6 +27,7 @@ import { answerBackgroundLaunch } from '../../src/services/platform/background/b
 import { fromRows } from '../../src/services/saving/rows';
 import { DEADLINE, NEWS, SINGLE, START, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, GENERAL, tour } from '../support/sampleRounds.mjs';
+import { NOTE } from '../support/sampleStories.mjs';
 
 const isIos = Platform.OS === 'ios';
 const SWITCH = 'Check in the background';
@@ -347,6 +348,22 @@ describe('a round', () => {
 });
 
 describe('a run', () => {
+  test('leaves a story that it brought new for the day of the next visit', async () => {
+    await withAlarm();
+    close();
+    agencyPublishes({ contentVersion: 2, stories: [NOTE] });
+    await wake();
+    close();
+    jest.setSystemTime(START + 72 * HOUR);
+    await openApp();
+    see('1 new today');
+
+    close();
+    jest.setSystemTime(START + 96 * HOUR);
+    await openApp();
+    expect(screen.queryByText('1 new today')).toBeNull();
+  });
+
   test('asks for nothing in the foreground, or within the hour of the last', async () => {
     await withAlarm();
     const asked = () => network.requests().length;

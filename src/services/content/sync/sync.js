@@ -1,11 +1,12 @@
 import { ContentError } from '../../../api/ContentError';
 import { isStorageFull } from '../../../utils/diagnostics/storageFull';
-import { reportError } from '../../diagnostics/logs';
+import { reportAs, reportError } from '../../diagnostics/logs';
 import { contentActions } from '../../store/contentSlice';
 import { followContent } from '../follow';
 import { rereadHead } from '../head';
 import { pause } from '../update/pause';
 import { download } from './download';
+import { noteVisit } from './visit';
 
 /** @import {CheckFailure} from '../../store/contentSlice' */
 /** @import {Thunk} from '../../store/createStore' */
@@ -26,7 +27,7 @@ function failureOf(error) {
 }
 
 /** @type {(options: CheckOptions) => Thunk<Promise<CheckFailure | null>>} */
-const check = (options) => async (dispatch) => {
+const check = (options) => async (dispatch, getState) => {
   dispatch(contentActions.syncBegan());
   const seen = options.isAsked && pause(SHORTEST_VISIBLE_CHECK, options.signal);
   const failure = await dispatch(download(options)).then(
@@ -36,6 +37,8 @@ const check = (options) => async (dispatch) => {
       return failureOf(error);
     },
   );
+  if (getState().device.inForeground)
+    await dispatch(noteVisit()).catch(reportAs('content.noteVisit'));
   await dispatch(rereadHead());
   // Also after a failure: the app may have been closed between an earlier sync and this step.
   await dispatch(followContent());

@@ -41,7 +41,7 @@ const keepContent =
   };
 
 /** @type {<T>(work: (head: Head | null) => Promise<T>) => Thunk<Promise<T>>} No other tab writes meanwhile. */
-const withHead =
+export const withHead =
   (work) =>
   (_dispatch, _getState, { platform: { tabs }, cache }) =>
     tabs

@@ -35,6 +35,7 @@ export const applyUpdate =
       fan: getState().fan,
       pace,
       now,
+      isAway: !getState().device.inForeground,
     };
     try {
       for (const { update } of sections) await update(job);

@@ -25,6 +25,7 @@ import { runPaced } from './pacer';
  * @property {import('../../saving/schema').FanData} fan Its copies stand in where the cache is gone.
  * @property {ReturnType<typeof import('./pacer').createPacer>} pace
  * @property {number} now
+ * @property {boolean} isAway The app is in the background.
  */
 
 /** @type {(job: Job, list: PublishedList) => boolean} */

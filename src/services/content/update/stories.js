@@ -69,5 +69,5 @@ export async function updateStories(job) {
   const arrivals = previous && (await readHeld(job, ARRIVALS));
   const before = arrivals && { stories: previous, arrivals };
   await draft.write(STORIES, stories);
-  await draft.write(ARRIVALS, listArrivals(stories, before, localDate(job.now)));
+  await draft.write(ARRIVALS, listArrivals(stories, before, localDate(job.now), job.isAway));
 }
