@@ -3,6 +3,7 @@ declare namespace ReactNavigation {
     onboarding: undefined;
     home: undefined;
     mascot: undefined;
+    memories: undefined;
     calendar: undefined;
     tickets: undefined;
     fortune: undefined;

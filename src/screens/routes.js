@@ -38,6 +38,11 @@ export const ROUTES = [
     screen: lazy(async () => (await import('./mascot/MascotScreen')).MascotScreen),
   },
   {
+    name: 'memories',
+    path: 'mascot/memories',
+    screen: lazy(async () => (await import('./mascot/memories/MemoriesScreen')).MemoriesScreen),
+  },
+  {
     name: 'fortune',
     path: 'fortune',
     screen: lazy(async () => (await import('./fortune/FortuneScreen')).FortuneScreen),

@@ -21,7 +21,7 @@ import {
 import { MascotDrawing } from '../../src/components/mascot/MascotDrawing';
 import { platform } from '../../src/services/platform';
 import { fromRows } from '../../src/services/saving/rows';
-import { mascotLook } from '../../src/utils/mascot/look';
+import { appearanceOf, dressedLook } from '../../src/utils/mascot/appearance';
 import release040 from '../fixtures/saved/0.4.0.json';
 import { DEADLINE, sampleManifest } from '../support/sampleManifest.mjs';
 import { backupOf, textsIn, zipOf } from '../support/zips.mjs';
@@ -89,7 +89,9 @@ test('a full fan moves to a new phone, down to the alarm that rings once', async
   await choose(file);
   see(/^Saved Mon 1 Mar 2027/);
   see('1 entry, 2 alarms, 1 photo');
-  expect(screen.UNSAFE_getByType(MascotDrawing.type).props.look).toEqual(mascotLook(before.mascot));
+  expect(screen.UNSAFE_getByType(MascotDrawing.type).props.look).toEqual(
+    dressedLook(appearanceOf(before.mascot)),
+  );
   expect(storage.rows('fan')).toEqual({});
 
   await press('Restore');

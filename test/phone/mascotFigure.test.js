@@ -10,17 +10,15 @@ import { platform } from '../../src/services/platform';
 import { removeViro } from '../fakes/viro';
 
 const MASCOT = {
-  seed: 271828182845904,
-  grownWith: [],
   feeling: 'calm',
   size: 240,
   live: true,
   backdrop: '#ffe3f0',
 };
 let store;
-const figure = (props) => (
+const figure = ({ grownWith = [], ...props } = {}) => (
   <Provider store={store}>
-    <MascotFigure {...MASCOT} {...props} />
+    <MascotFigure appearance={{ seed: 271828182845904, grownWith }} {...MASCOT} {...props} />
   </Provider>
 );
 const pass = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));

@@ -31,6 +31,7 @@ import release060 from '../fixtures/saved/0.6.0.json';
 import release070 from '../fixtures/saved/0.7.0.json';
 import release080 from '../fixtures/saved/0.8.0.json';
 import release090 from '../fixtures/saved/0.9.0.json';
+import { pinnedText } from '../support/pinnedLook';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, tour } from '../support/sampleRounds.mjs';
 import { SONGS } from '../support/sampleSongs.mjs';
@@ -39,7 +40,7 @@ import { STORIES, storyOfLength } from '../support/sampleStories.mjs';
 const MOVED_DEADLINE = { ...DEADLINE, date: '2027-03-11', time: '25:30' };
 
 const fingerprint = (look) =>
-  createHash('sha256').update(JSON.stringify(look)).digest('hex').slice(0, 16);
+  createHash('sha256').update(pinnedText(look)).digest('hex').slice(0, 16);
 
 /** Each fixture is the one before, used some more. The pat has it all written again. */
 async function openAndRewrite(rows) {
@@ -54,7 +55,7 @@ async function openAndRewrite(rows) {
 async function expectFirstRelease({ xp }) {
   expect(background()).toBe('#0000FF');
   expect(screen.getByRole('heading', { name: 'Ruri' })).toBeOnTheScreen();
-  expect(fingerprint(mascotLook(screen.UNSAFE_getByType(MascotFigure).props))).toBe(
+  expect(fingerprint(mascotLook(screen.UNSAFE_getByType(MascotFigure).props.appearance))).toBe(
     '366a9f51fe1dba3b',
   );
   expect(ringTimes()).toEqual([

@@ -1,6 +1,6 @@
 // Who stands on a card: a talent's face, or the mascot.
 import { BLACK, WHITE, contrast, mix } from '../../utils/colour';
-import { mascotLook } from '../../utils/mascot/look';
+import { dressedLook } from '../../utils/mascot/appearance';
 import { DRAWING_SCALE, SHADING, mascotDrawing } from '../../utils/mascot/shape/drawing';
 import { OUTLINE } from '../../utils/mascot/shape/figure';
 import { restingPose } from '../../utils/mascot/shape/motion';
@@ -8,7 +8,7 @@ import { AGENCY_COLOUR } from '../../utils/palette';
 import { circle, placed } from './shapes';
 import { inksOf } from './stage';
 
-/** @import {Glow, Picture, Setting, Shape} from './types' */
+/** @import {Glow, Picture, Shape} from './types' */
 /** @typedef {{x: number, y: number, radius: number}} Round */
 
 /** As `Face` crops it. */
@@ -57,9 +57,9 @@ function shadingOf(polygon, shade) {
   };
 }
 
-/** @type {(mascot: Pick<Setting['mascot'], 'seed' | 'grownWith'>, round: Round) => Shape[]} */
-export function flatMascot(mascot, { x, y, radius }) {
-  const look = mascotLook(mascot);
+/** @type {(appearance: import('../../utils/mascot/appearance').Appearance, round: Round) => Shape[]} */
+export function flatMascot(appearance, { x, y, radius }) {
+  const look = dressedLook(appearance);
   const { ink, shade } = look.colours;
   return mascotDrawing(look, restingPose('happy')).map(({ path, fill, outlined }) => ({
     path,

@@ -1,27 +1,18 @@
-import { lruMemoize } from '@reduxjs/toolkit';
 import { StyleSheet, View } from 'react-native';
-import { mascotLook } from '../../utils/mascot/look';
 import { FlatMascot } from './FlatMascot';
+import { lookOf } from './lookOf';
 import { SceneBoundary } from './scene/SceneBoundary';
 import { useMascotScene } from './useMascotScene';
 import { usePlayingReaction } from './usePlayingReaction';
 
-/** @import { Feeling, Trait } from '../../utils/mascot/growth' */
+/** @import { Feeling } from '../../utils/mascot/growth' */
 /** @import { Reaction } from './types' */
-
-/** One object on every screen, so that what is drawn from it is worked out once. */
-const lookOf = lruMemoize(
-  (/** @type {number} */ seed, /** @type {string} */ traits) =>
-    mascotLook({ seed, grownWith: JSON.parse(traits) }),
-  { maxSize: 4 },
-);
 
 /**
  * The mascot as a decoration: flat at once, and in 3D while `live` wherever 3D can load.
  *
  * @param {object} props
- * @param {number} props.seed
- * @param {readonly Trait[]} props.grownWith
+ * @param {import('../../utils/mascot/appearance').Appearance} props.appearance
  * @param {Feeling} props.feeling
  * @param {number} props.size
  * @param {Reaction | null} [props.reaction] Each new id plays once.
@@ -31,8 +22,7 @@ const lookOf = lruMemoize(
  *   wherever `live` can be true, because a phone's 3D view can't be transparent.
  */
 export function MascotFigure({
-  seed,
-  grownWith,
+  appearance,
   feeling,
   size,
   reaction,
@@ -40,7 +30,7 @@ export function MascotFigure({
   still = false,
   backdrop,
 }) {
-  const look = lookOf(seed, JSON.stringify(grownWith));
+  const look = lookOf(appearance);
   const showing = { look, feeling, reaction: usePlayingReaction(reaction), still, size };
   const scene = useMascotScene(live);
   const drawn = scene?.drawn;

@@ -11,7 +11,7 @@ import { MascotFigure } from './MascotFigure';
 /**
  * A mascot in the spotlight, at a size that suits the window.
  *
- * @param {Pick<Parameters<typeof MascotFigure>[0], 'seed' | 'grownWith' | 'feeling' | 'reaction'> & {
+ * @param {Pick<Parameters<typeof MascotFigure>[0], 'appearance' | 'feeling' | 'reaction'> & {
  *   share: number,
  *   reserved?: number,
  * }} props `share` is the part of the window's height that it may take. It shrinks further to leave

@@ -2,6 +2,7 @@ import { Pressable, StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
+import { appearanceOf } from '../../utils/mascot/appearance';
 import { feelingOf } from '../../utils/mascot/care';
 import { stageOf } from '../../utils/mascot/growth';
 import { Text } from '../basics/Text';
@@ -17,7 +18,7 @@ import { MascotStage } from './MascotStage';
 export function PattableMascot({ care: { mascot, reaction, pat }, share, reserved }) {
   const { t, format } = useLocale();
   const theme = useTheme();
-  const { name, seed, grownWith } = mascot;
+  const { name } = mascot;
   const stage = stageOf(mascot);
   const feeling = feelingOf(mascot);
   const line = format.sentences([
@@ -32,7 +33,10 @@ export function PattableMascot({ care: { mascot, reaction, pat }, share, reserve
         aria-label={t(`mascot.givePat.${stage}`, { name })}
         onPress={guardTap(pat, true)}
       >
-        <MascotStage {...{ seed, grownWith, feeling, reaction, share, reserved }} />
+        <MascotStage
+          appearance={appearanceOf(mascot)}
+          {...{ feeling, reaction, share, reserved }}
+        />
       </Pressable>
       <View
         style={[

@@ -11,6 +11,7 @@ import { useReducedMotion } from '../../hooks/useReducedMotion';
 import { useAppDispatch, useFan } from '../../hooks/useStore';
 import { useTheme } from '../../hooks/useTheme';
 import { fanActions } from '../../services/store/fanSlice';
+import { appearanceOf } from '../../utils/mascot/appearance';
 import { stageOf } from '../../utils/mascot/growth';
 
 const GROW = /** @type {const} */ ({ kind: 'grow', id: 1 });
@@ -20,7 +21,8 @@ export function GrowthDialog() {
   const dispatch = useAppDispatch();
   const { fill, spotlight, hairline } = useTheme();
   const still = useReducedMotion();
-  const { name, seed, grownWith } = useFan((fan) => fan.mascot);
+  const mascot = useFan((fan) => fan.mascot);
+  const { name, grownWith } = mascot;
   const headline = t('mascot.grew', { name, context: stageOf({ grownWith }) });
   const trait = grownWith[grownWith.length - 1];
   const close = () => dispatch(fanActions.growthCelebrated());
@@ -31,7 +33,8 @@ export function GrowthDialog() {
       >
         <SparkleBurst />
         <MascotFigure
-          {...{ seed, grownWith, still }}
+          appearance={appearanceOf(mascot)}
+          still={still}
           feeling="happy"
           reaction={GROW}
           size={190}

@@ -22,9 +22,6 @@ import { StepDots } from './StepDots';
 
 /** @import {Talent} from '../../utils/roster' */
 
-/** @type {never[]} */
-const UNHATCHED = [];
-
 export function OnboardingScreen() {
   const { t, inLanguage } = useLocale();
   const dispatch = useAppDispatch();
@@ -117,8 +114,7 @@ export function OnboardingScreen() {
     >
       <View style={[layout.centre, layout.grow]}>
         <MascotStage
-          seed={seed}
-          grownWith={UNHATCHED}
+          appearance={{ seed, grownWith: [] }}
           feeling={naming ? 'calm' : 'happy'}
           share={0.36}
         />

@@ -13,6 +13,7 @@ import { useLocale } from '../../hooks/useLocale';
 import { useReducedMotion } from '../../hooks/useReducedMotion';
 import { useFan } from '../../hooks/useStore';
 import { useTheme } from '../../hooks/useTheme';
+import { appearanceOf } from '../../utils/mascot/appearance';
 import { POINTS_PER_XP, XP_A_DAY, xpWorth } from '../../utils/puzzle/rules';
 
 /** @type {import('../../components/mascot/types').Reaction} */
@@ -22,12 +23,12 @@ const CHEER = { kind: 'pat', id: 1 };
 export function EndCard({ score, xp, isBest, onPlayAgain }) {
   const { t, format } = useLocale();
   const { well } = useTheme();
-  const { name, seed, grownWith } = useFan((fan) => fan.mascot);
+  const mascot = useFan((fan) => fan.mascot);
   const talent = useFavourite();
   const still = useReducedMotion();
   const scale = useEntrance(260).interpolate({ inputRange: [0, 1], outputRange: [0.8, 1] });
   const title = t(isBest ? 'puzzle.end.newBest' : 'puzzle.end.over');
-  const earned = t('puzzle.end.earned', { xp, name });
+  const earned = t('puzzle.end.earned', { xp, name: mascot.name });
   const worth = xpWorth(score);
   useAnnouncement(format.sentences([title, t('puzzle.end.spokenScore', { score }), earned]));
 
@@ -48,7 +49,8 @@ export function EndCard({ score, xp, isBest, onPlayAgain }) {
           </View>
           <View style={[layout.wrap, layout.centre, styles.reward, { backgroundColor: well }]}>
             <MascotFigure
-              {...{ seed, grownWith, still }}
+              appearance={appearanceOf(mascot)}
+              still={still}
               feeling="happy"
               reaction={CHEER}
               size={84}

@@ -62,6 +62,15 @@ const STEPS = [
   }),
   // The favourite's portrait and greetings are copied at the next comparison.
   (fan) => ({ ...fan, storyPlaces: [], checkedContent: null }),
+  // The diary is begun at the next visit, from what the rest can prove.
+  (fan) => ({
+    ...fan,
+    mascot: { ...fan.mascot, seasons: [], keptLook: null, worn: [] },
+    memories: [],
+    diary: null,
+    lately: {},
+    said: [],
+  }),
 ];
 
 export const FORMAT_VERSION = STEPS.length + 1;

@@ -5,9 +5,11 @@ import { SCOPES, SHOWN_KINDS } from '../../utils/calendar/filters';
 import { COLOURS, ITEMS, MESSAGES } from '../../utils/fortune/decks';
 import { STAGES, TRAITS } from '../../utils/mascot/growth';
 import { TIMES_OF_DAY } from '../../utils/roster';
+import { diaryFields, livedFields } from './diarySchema';
 import { puzzleFields } from './puzzleSchema';
 import { ticketFields } from './ticketSchema';
 import { calendarDate, colour, count, date, instant, time, timing, translationsOf } from './values';
+import { voiceFields } from './voiceSchema';
 
 const stat = v.pipe(count, v.maxValue(100));
 
@@ -81,7 +83,10 @@ export const fanSchema = v.object({
     leaps: v.array(v.object({ from: instant, to: instant, hunger: change, mood: change })),
     lastCountedOpenAt: v.nullable(instant),
     pats: v.object({ date, count }),
+    ...livedFields,
   }),
+  ...diaryFields,
+  ...voiceFields,
   entries: v.array(entry),
   watched: v.array(entry),
   // The entries that the fan is going to. An official one is also in `watched`.

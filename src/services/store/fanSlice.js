@@ -6,6 +6,7 @@ import { FOLLOW_DEVICE } from '../../utils/locale/choose';
 import { backupCases } from './cases/backup';
 import { calendarCases } from './cases/calendar';
 import { contentCases } from './cases/content';
+import { diaryCases } from './cases/diary';
 import { fortuneCases } from './cases/fortune';
 import { mascotCases } from './cases/mascot';
 import { menuCases } from './cases/menu';
@@ -24,6 +25,10 @@ import { ticketCases } from './cases/tickets';
 export const NO_FAN = {
   profile: null,
   mascot: null,
+  memories: [],
+  diary: null,
+  lately: {},
+  said: [],
   entries: [],
   watched: [],
   going: [],
@@ -59,6 +64,7 @@ const slice = createSlice({
     ...backupCases,
     ...calendarCases,
     ...contentCases,
+    ...diaryCases,
     ...fortuneCases,
     ...mascotCases,
     ...menuCases,

@@ -1,24 +1,9 @@
 import { dayNumber } from '../dates';
+import { hash } from '../hash';
 import { COLOURS, COLOUR_HEXES, ITEMS, MESSAGES } from './decks';
 import { BEST_RANK } from './history';
 
 /** @import {Reading} from './history' */
-
-/**
- * Stirs after every character, so that tomorrow's date gives nothing like today's number.
- *
- * @param {...(string | number)} parts The first names the field, which keeps fields unrelated.
- */
-function hash(...parts) {
-  const text = parts.join('|');
-  let state = 0x9e3779b9;
-  for (let index = 0; index < text.length; index++) {
-    state = Math.imul(state ^ text.charCodeAt(index), 0x85ebca6b);
-    state = Math.imul(state ^ (state >>> 13), 0xc2b2ae35);
-    state ^= state >>> 16;
-  }
-  return state >>> 0;
-}
 
 /**
  * Deals one card a day from a shuffled deck, so none comes back until all have been dealt.

@@ -1,5 +1,5 @@
 import { LANGUAGES } from './languages';
-import { weekStartIn, writesMonthFirst } from './regions';
+import { isSouthern, weekStartIn, writesMonthFirst } from './regions';
 
 /** @import {DeviceLocale, LocaleChoice, Preferences} from './types' */
 
@@ -15,5 +15,6 @@ export function chooseLocale(preferences, device) {
     weekStart: preferences.weekStart ?? device.weekStart ?? weekStartIn(device.region),
     uses24HourClock: preferences.uses24HourClock ?? device.uses24HourClock,
     monthFirst: writesMonthFirst(device.region),
+    southern: isSouthern(device.region),
   };
 }

@@ -27,6 +27,7 @@
  * @property {number} weekStart 0 for Sunday.
  * @property {boolean} uses24HourClock
  * @property {boolean} monthFirst
+ * @property {boolean} [southern] Its seasons are the other way round.
  *
  * @typedef {object} Writing
  * @property {Translate} t

@@ -24,6 +24,9 @@ export const createMascot = (name, seed, now) => ({
   leaps: [],
   lastCountedOpenAt: null,
   pats: { date: localDate(now), count: 0 },
+  seasons: [],
+  keptLook: null,
+  worn: [],
 });
 
 /** @param {number} now */

@@ -3,7 +3,7 @@ export const TRAITS = /** @type {const} */ (['morning', 'night', 'play', 'reader
 
 /** @typedef {(typeof STAGES)[number]} Stage */
 /** @typedef {(typeof TRAITS)[number]} Trait */
-/** @typedef {'happy' | 'calm' | 'hungry' | 'glum'} Feeling */
+/** @typedef {'happy' | 'calm' | 'hungry' | 'glum' | 'asleep'} Feeling */
 
 /** The XP at which each stage begins. */
 export const STAGE_XP = [0, 100, 500, 1500];
@@ -22,6 +22,9 @@ export const STAGE_XP = [0, 100, 500, 1500];
  * @property {import('./time').Leap[]} leaps The latest few, oldest first.
  * @property {number | null} lastCountedOpenAt
  * @property {{date: string, count: number}} pats Those that earned XP on the latest date.
+ * @property {import('./seasons').LivedSeason[]} seasons Each that has changed its markings, in order.
+ * @property {number | null} keptLook The place in `looksOf` of one that the fan keeps.
+ * @property {import('./keepsakes').Worn[]} worn At most one in each slot.
  */
 
 /** @param {Pick<Mascot, 'grownWith'>} mascot */

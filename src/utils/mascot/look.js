@@ -14,7 +14,7 @@ const EARS = /** @type {const} */ (['cat', 'rabbit', 'bear', 'lop', 'frills', 'h
 const TAILS = /** @type {const} */ (['puff', 'plume', 'curl', 'comet']);
 const CRESTS = /** @type {const} */ (['lamp', 'sprout', 'sparkle', 'curl', 'heart', 'tuft']);
 
-/** @typedef {ReturnType<typeof mascotLook>} Look */
+/** @typedef {ReturnType<typeof mascotLook> & import('./appearance').Extras} Look */
 
 /**
  * Everything that sets one mascot apart. Fans get attached: the result for a given input must be
@@ -29,7 +29,7 @@ export function mascotLook({ seed, grownWith }) {
 
   return {
     stage: STAGES[grownWith.length],
-    keepsakes: [...grownWith],
+    grownWith: [...grownWith],
     colours,
     side: oneOf(genes.side, [-1, 1]),
     body: { width: between(genes.width, 0.93, 1.07), taper: between(genes.taper, 0.02, 0.16) },

@@ -1,6 +1,7 @@
 import { createHash } from 'node:crypto';
 import { colord } from 'colord';
 import fc from 'fast-check';
+import { pinnedText } from '../../../test/support/pinnedLook';
 import { TRAITS } from './growth';
 import { mascotLook } from './look';
 import { mascotDrawing } from './shape/drawing';
@@ -16,7 +17,7 @@ describe('a look never drifts', () => {
   it('for an egg', () => {
     expect(mascotLook({ seed: 0, grownWith: [] })).toEqual({
       stage: 'egg',
-      keepsakes: [],
+      grownWith: [],
       colours: {
         coat: '#f0f4fd',
         marking: '#c2b5fe',
@@ -40,7 +41,7 @@ describe('a look never drifts', () => {
   it('for an adult', () => {
     expect(mascotLook({ seed: 2 ** 53 - 1, grownWith: ['night', 'play', 'reader'] })).toEqual({
       stage: 'adult',
-      keepsakes: ['night', 'play', 'reader'],
+      grownWith: ['night', 'play', 'reader'],
       colours: {
         coat: '#8cdde8',
         marking: '#aa93fc',
@@ -70,7 +71,7 @@ describe('a look never drifts', () => {
           .map((pick) => TRAITS[pick % 4]),
       }),
     );
-    expect(createHash('sha256').update(JSON.stringify(crowd)).digest('hex')).toBe(
+    expect(createHash('sha256').update(pinnedText(crowd)).digest('hex')).toBe(
       '1190024d7089b03e24805564ef11979968458c1440e4c3dd6b56a9bccc1afeff',
     );
   });
@@ -100,7 +101,7 @@ it('deals features evenly, even to neighbouring seeds', () => {
 });
 
 it('stays the same creature as it grows', () => {
-  const inborn = ({ stage, keepsakes, colours, ...features }) => ({
+  const inborn = ({ stage, grownWith, colours, ...features }) => ({
     ...features,
     coat: colours.coat,
   });

@@ -2,6 +2,7 @@ import { textOn } from '../../../utils/colour';
 import { GOLD, GRIP, PAPER, ROYAL, hallColour } from '../../../utils/fortune/colours';
 import { BEST_RANK } from '../../../utils/fortune/history';
 import { wordsOf } from '../../../utils/fortune/wording';
+import { appearanceOf } from '../../../utils/mascot/appearance';
 import { disc, face, flatMascot } from '../figures';
 import { circle, penlight, placed, rectangle, sparkles, words } from '../shapes';
 import { MIDDLE, asLight, band, inksOf, onStage, panel, tag } from '../stage';
@@ -53,7 +54,9 @@ export function fortune({ reading, talent }, setting) {
     ...words(name, { x, y: 1022, width: 370, height: 94, size: 42, colour: accent }),
   ];
   const dots = Array.from({ length: 33 }, (_, at) => circle(156 + 24 * at, 962, 3));
-  const figure = picture ? [face(picture, ROUND)] : flatMascot(mascot, { ...ROUND, y: 372 });
+  const figure = picture
+    ? [face(picture, ROUND)]
+    : flatMascot(appearanceOf(mascot), { ...ROUND, y: 372 });
 
   return onStage(setting, [
     ...panel(SLIP, colour),

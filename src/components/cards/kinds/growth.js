@@ -1,4 +1,5 @@
 import { textOn } from '../../../utils/colour';
+import { appearanceOf } from '../../../utils/mascot/appearance';
 import { STAGES, stageOf } from '../../../utils/mascot/growth';
 import { disc, flatMascot } from '../figures';
 import { circle, words } from '../shapes';
@@ -35,7 +36,7 @@ export function growth(_card, setting) {
   });
   return onStage(setting, [
     ...panel(band(600, 530, 900), colour),
-    ...disc(ROUND, colour, flatMascot(mascot, { ...ROUND, y: 342 })),
+    ...disc(ROUND, colour, flatMascot(appearanceOf(mascot), { ...ROUND, y: 342 })),
     ...tag(t(`mascot.stage.${stage}`), 616, { ground: colour, ink: textOn(colour) }),
     ...words(t('mascot.grew', { name, context: stage }), {
       ...band(696, 132),

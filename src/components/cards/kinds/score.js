@@ -1,5 +1,6 @@
 import { textOn } from '../../../utils/colour';
 import { GOLD } from '../../../utils/fortune/colours';
+import { appearanceOf } from '../../../utils/mascot/appearance';
 import { disc, face, flatMascot } from '../figures';
 import { sparkles, words } from '../shapes';
 import { MIDDLE, band, inksOf, onStage, panel, tag } from '../stage';
@@ -27,7 +28,7 @@ export function score({ score: points, talent }, setting) {
   const cheer = t('cards.score.cheer', { talent: talent.name, mascot: mascot.name });
   return onStage(setting, [
     ...(picture ? disc(FAVOURITE, colour, [face(picture, FAVOURITE)]) : []),
-    ...disc(round, colour, flatMascot(mascot, { ...round, y: round.y - 18 })),
+    ...disc(round, colour, flatMascot(appearanceOf(mascot), { ...round, y: round.y - 18 })),
     ...panel(band(630, 500, 900), colour),
     ...tag(t('screens.puzzle'), 598, { ground: colour, ink: textOn(colour) }),
     sparkles(SPARKLES, GOLD),

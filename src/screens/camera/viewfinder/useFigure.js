@@ -1,11 +1,12 @@
 import { useCallback, useMemo, useState } from 'react';
+import { lookOf } from '../../../components/mascot/lookOf';
 import { useAsset } from '../../../hooks/useAsset';
 import { useRoster } from '../../../hooks/useContent';
 import { useReducedMotion } from '../../../hooks/useReducedMotion';
 import { useFan } from '../../../hooks/useStore';
 import { MODEL } from '../../../services/assets/kinds';
 import { chooseSubject } from '../../../utils/camera/subject';
-import { mascotLook } from '../../../utils/mascot/look';
+import { appearanceOf } from '../../../utils/mascot/appearance';
 
 /** @import {Figure} from '../scene/types' */
 
@@ -20,8 +21,7 @@ import { mascotLook } from '../../../utils/mascot/look';
 export function useFigure({ mode, talentId, outfitId }) {
   const still = useReducedMotion();
   const mascotName = useFan(({ mascot }) => mascot.name);
-  // Text, so that an equal mascot from another tab doesn't rebuild the mesh.
-  const genes = useFan(({ mascot: { seed, grownWith } }) => JSON.stringify({ seed, grownWith }));
+  const look = useFan(({ mascot }) => lookOf(appearanceOf(mascot)));
   const favouriteId = useFan(({ profile }) => profile.favoriteTalentId);
   const roster = useRoster(mode === 'talent');
   const subject = useMemo(
@@ -40,9 +40,9 @@ export function useFigure({ mode, talentId, outfitId }) {
 
   /** @type {Figure | null} */
   const figure = useMemo(() => {
-    if (mode === 'mascot') return { kind: 'mascot', look: mascotLook(JSON.parse(genes)), still };
+    if (mode === 'mascot') return { kind: 'mascot', look, still };
     return uri ? { kind: 'model', uri, still } : null;
-  }, [mode, genes, uri, still]);
+  }, [mode, look, uri, still]);
 
   return {
     ...model,

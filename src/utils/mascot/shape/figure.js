@@ -1,11 +1,12 @@
 import { plane, restingOn } from './depth';
 import { cheekMarks } from './face';
-import { birthmark, pinPuffs } from './keepsakes';
+import { lifeMarks } from './lifeMarks';
 import { armPuffs, crestPuffs, earPuffs, footPuffs } from './limbs';
 import { backMarkings, bellyMarkings, headMarkings, hemMarkings, maskMarkings } from './markings';
 import { regaliaPuffs } from './regalia';
 import { GROUND } from './staging';
 import { tailPuffs } from './tail';
+import { birthmark, pinPuffs } from './traitMarks';
 
 /** @import { Look } from '../look' */
 /** @import { Ball, Puff } from './types' */
@@ -51,6 +52,7 @@ function headOf(look) {
       ...below(look),
       ...cheekMarks(look, head),
       ...birthmark(look, head),
+      ...lifeMarks(look, head),
     ],
   };
 }

@@ -30,6 +30,7 @@ const UPRIGHT = {
 const FEELINGS = {
   happy: { energy: 1.25, pose: { ...UPRIGHT, eyes: 'open', mouth: 'laughing', arms: 0.25 } },
   calm: { energy: 1, pose: { ...UPRIGHT, eyes: 'open', mouth: 'resting' } },
+  asleep: { energy: 0.5, pose: { ...UPRIGHT, eyes: 'shut', mouth: 'resting' } },
   hungry: {
     energy: 0.85,
     pose: { ...UPRIGHT, eyes: 'pleading', mouth: 'drooling', ears: -0.14, crest: -0.2, arms: -0.2 },

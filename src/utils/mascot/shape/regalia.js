@@ -115,7 +115,7 @@ function wingPuffs(pieces, body, isCape) {
 
 /** @type {(look: Look, body: Ball) => Puff[]} The third trait gives a collar, and wings or a cape. */
 export function regaliaPuffs(look, body) {
-  const trait = look.keepsakes[2];
+  const trait = look.grownWith[2];
   const { collar, wing } = REGALIA[trait];
   const y = body.centre[1];
   const charm = { form: sparkle(0.08), colour: paint.MOONLIGHT };

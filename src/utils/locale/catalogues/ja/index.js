@@ -13,7 +13,9 @@ import favourite from './favourite.json';
 import following from './following.json';
 import fortune from './fortune.json';
 import home from './home.json';
+import keepsakes from './keepsakes.json';
 import mascot from './mascot.json';
+import memories from './memories.json';
 import menu from './menu.json';
 import music from './music.json';
 import nextUp from './nextUp.json';
@@ -21,6 +23,7 @@ import onboarding from './onboarding.json';
 import posing from './posing.json';
 import puzzle from './puzzle.json';
 import reminders from './reminders.json';
+import room from './room.json';
 import saving from './saving.json';
 import screens from './screens.json';
 import settings from './settings.json';
@@ -28,6 +31,7 @@ import stories from './stories.json';
 import talentPage from './talentPage.json';
 import talents from './talents.json';
 import tickets from './tickets.json';
+import voice from './voice.json';
 
 export default {
   background,
@@ -45,7 +49,9 @@ export default {
   following,
   fortune,
   home,
+  keepsakes,
   mascot,
+  memories,
   menu,
   music,
   nextUp,
@@ -53,6 +59,7 @@ export default {
   posing,
   puzzle,
   reminders,
+  room,
   saving,
   screens,
   settings,
@@ -60,4 +67,5 @@ export default {
   talentPage,
   talents,
   tickets,
+  voice,
 };

@@ -31,7 +31,7 @@ const BIRTHMARKS = {
 
 /** @type {(look: Look, head: Ball) => Mark[]} The first trait leaves a sign on the forehead. */
 export function birthmark(look, head) {
-  const [trait] = look.keepsakes;
+  const [trait] = look.grownWith;
   if (!trait) return [];
   const [badge, ground, sign, signColour] = BIRTHMARKS[trait]();
   return onFace(
@@ -80,7 +80,7 @@ const PINS = {
 
 /** @type {(look: Look, head: Ball) => Puff[]} The second is worn by one ear. */
 export function pinPuffs(look, head) {
-  const trait = look.keepsakes[1];
+  const trait = look.grownWith[1];
   if (!trait) return [];
   const [x, y] = rimPoint(head, 0.74);
   return attach(PINS[trait](), {

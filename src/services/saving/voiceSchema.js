@@ -1,0 +1,6 @@
+import * as v from 'valibot';
+
+export const voiceFields = {
+  lately: v.object({}),
+  said: v.array(v.object({})),
+};
