@@ -1,4 +1,5 @@
 import { useEffect, useState } from 'react';
+import { Platform } from 'react-native';
 import { useAppDispatch } from '../../hooks/useStore';
 import { reportError } from '../../services/diagnostics/logs';
 import { guard3dStart } from '../../services/mascot3d/crashGuard';
@@ -10,6 +11,12 @@ import { loadScene } from './scene/loadScene';
 
 /** Lets a screen paint and settle first, and spares 3D for one that is only passed through. */
 const IDLE_MS = 400;
+
+/**
+ * A browser keeps its renderer, so after the first drawing there is nothing to wait for. A phone
+ * makes a new one each time, and on iOS the last screen's clears all materials as it closes.
+ */
+let isRendererKept = false;
 
 /**
  * One try at 3D. The flat drawing is a complete mascot, so a failure is only logged.
@@ -28,6 +35,7 @@ function try3d(dispatch, show) {
     /** @param {boolean} drawn */
     const update = (drawn) => isStopped || show({ Scene, drawn, onDrawn, onFailed });
     function onDrawn() {
+      isRendererKept = Platform.OS === 'web';
       guard.drawn();
       update(true);
     }
@@ -37,6 +45,7 @@ function try3d(dispatch, show) {
   /** @param {unknown} error */
   function onFailed(error) {
     reportError('mascot3d.draw', error);
+    isRendererKept = false;
     stop();
   }
 
@@ -60,6 +69,7 @@ export function useMascotScene(live) {
 
   useEffect(() => {
     if (!live) return undefined;
+    if (isRendererKept) return try3d(dispatch, setRunning);
     const timer = setTimeout(() => (stop = try3d(dispatch, setRunning)), IDLE_MS);
     let stop = () => clearTimeout(timer);
     return () => stop();

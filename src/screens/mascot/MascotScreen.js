@@ -1,23 +1,31 @@
 import { useNavigation } from '@react-navigation/native';
 import Camera from 'lucide-react-native/icons/camera';
-import Cookie from 'lucide-react-native/icons/cookie';
-import HandHeart from 'lucide-react-native/icons/hand-heart';
-import { View } from 'react-native';
-import { layout } from '../../components/basics/tokens';
+import { useState } from 'react';
+import { StyleSheet } from 'react-native';
+import { Card } from '../../components/basics/Card';
 import { ShareButton } from '../../components/cards/ShareButton';
 import { Button } from '../../components/controls/Button';
 import { Screen } from '../../components/frame/Screen';
-import { PattableMascot } from '../../components/mascot/PattableMascot';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import { useMascotCare } from '../../hooks/useMascotCare';
+import { useMascotLine } from '../../hooks/useMascotLine';
+import { CharacterCard } from './CharacterCard';
+import { Doings } from './room/Doings';
+import { Nameplate } from './room/Nameplate';
+import { Room } from './room/Room';
+import { RoomHint } from './room/RoomHint';
+import { RoomSheet } from './room/RoomSheet';
 import { StatsCard } from './StatsCard';
 import { TraitsCard } from './TraitsCard';
 
 export function MascotScreen() {
   const { t } = useLocale();
   const care = useMascotCare();
+  const { mascot } = care;
+  const { line, feeling } = useMascotLine(care);
   const { navigate } = useNavigation();
+  const [opened, open] = useState(/** @type {import('./room/RoomSheet').Opened | null} */ (null));
   const photo = (
     <Button
       iconOnly
@@ -29,30 +37,21 @@ export function MascotScreen() {
   );
   return (
     <Screen title={t('mascot.room')} onBack={useGoBack()} action={photo}>
-      <PattableMascot care={care} share={0.34} />
-      <View style={layout.wrap}>
-        <Button
-          grow
-          repeats
-          look="raised"
-          label={t('mascot.pat')}
-          icon={HandHeart}
-          onPress={care.pat}
-        />
-        <Button
-          grow
-          repeats
-          look="raised"
-          label={t('mascot.feed')}
-          icon={Cookie}
-          onPress={care.feed}
-        />
-      </View>
-      <StatsCard mascot={care.mascot} />
-      <TraitsCard traits={care.mascot.traits} grownWith={care.mascot.grownWith} />
-      {care.mascot.grownWith.length > 0 && (
+      <Card style={styles.picture}>
+        <Room care={care} feeling={feeling} onOpen={open} />
+        <Nameplate mascot={mascot} line={line} onRename={() => open('rename')} />
+      </Card>
+      <Doings onPat={care.pat} onFeed={care.feed} onDress={() => open('wardrobe')} />
+      <RoomHint />
+      <CharacterCard mascot={mascot} />
+      <StatsCard mascot={mascot} />
+      <TraitsCard traits={mascot.traits} grownWith={mascot.grownWith} />
+      {mascot.grownWith.length > 0 && (
         <ShareButton look="raised" label={t('cards.growth.share')} card={{ kind: 'growth' }} />
       )}
+      {opened && <RoomSheet opened={opened} onClose={() => open(null)} />}
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ picture: { padding: 0, gap: 0 } });

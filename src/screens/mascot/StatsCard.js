@@ -1,8 +1,8 @@
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Card } from '../../components/basics/Card';
 import { ProgressBar } from '../../components/basics/ProgressBar';
 import { Text } from '../../components/basics/Text';
-import { layout } from '../../components/basics/tokens';
+import { layout, space, textWidth } from '../../components/basics/tokens';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppSelector } from '../../hooks/useStore';
 import { selectToday } from '../../services/store/selectors';
@@ -13,12 +13,14 @@ import { tallyOn } from '../../utils/wrongClock';
 /** @param {Parameters<typeof ProgressBar>[0] & {reading?: string}} props */
 function Stat({ reading, ...bar }) {
   return (
-    <View style={layout.tight}>
-      <View style={layout.row}>
-        <Text variant="strong" style={layout.grow}>
+    <View style={[layout.tight, styles.stat]}>
+      <View style={layout.wrap}>
+        <Text variant="label" style={layout.grow}>
           {bar.label}
         </Text>
-        <Text tone="muted">{reading ?? `${bar.value} / 100`}</Text>
+        <Text variant="caption" tone="muted">
+          {reading ?? `${bar.value}%`}
+        </Text>
       </View>
       <ProgressBar {...bar} />
     </View>
@@ -41,17 +43,25 @@ export function StatsCard({ mascot }) {
   const pats = patsLeft > 0 ? t('mascot.patsLeft', { count: patsLeft }) : renewal;
   return (
     <Card>
-      <Stat label={t('mascot.mood')} value={mood} />
-      <Stat label={t('mascot.hunger')} value={hunger} />
-      <Stat
-        label={t('mascot.growth')}
-        value={xp}
-        max={nextAt ?? xp}
-        reading={t('mascot.xp', { xp })}
-      />
+      <View style={styles.stats}>
+        <Stat label={t('mascot.mood')} value={mood} />
+        {/* Shown from the other end, so that a full bar is always good. */}
+        <Stat label={t('mascot.fullness')} value={100 - hunger} />
+        <Stat
+          label={t('mascot.growth')}
+          value={xp}
+          max={nextAt ?? xp}
+          reading={t('mascot.xp', { xp })}
+        />
+      </View>
       <Text variant="caption" tone="muted">
         {format.sentences([growth, pats])}
       </Text>
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  stats: { flexDirection: 'row', flexWrap: 'wrap', gap: space.md },
+  stat: { flexGrow: 1, flexBasis: '40%', minWidth: textWidth(116) },
+});
