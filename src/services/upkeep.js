@@ -7,6 +7,7 @@ import { followSwitches } from './content/followSwitches';
 import { rereadHead } from './content/head';
 import { retryOnReconnect } from './content/reconnect';
 import { refreshContent } from './content/refresh';
+import { keepDiary } from './diary/keepDiary';
 import { followLocale } from './locale/follow';
 import { read3dSetting } from './mascot3d/setting';
 import { deviceActions } from './store/deviceSlice';
@@ -71,6 +72,7 @@ export const startUpkeep =
       }),
       followLocale(store, platform),
       followSwitches(store),
+      keepDiary(store),
       startReconciler(store, platform.notifications),
       retryOnReconnect(store, platform),
       followBackground(store, platform),

@@ -1,10 +1,13 @@
 import * as v from 'valibot';
 import { MOMENTS } from '../../utils/mascot/diary/memory';
+import { TRAITS } from '../../utils/mascot/growth';
 import { KEEPSAKE_KINDS, WEARABLES } from '../../utils/mascot/keepsakes';
 import { SEASONS, WAYS } from '../../utils/mascot/seasons';
-import { colour, count, date, translationsOf } from './values';
+import { colour, count, date, instant, translationsOf } from './values';
 
 export const about = v.object({ title: v.string(), translations: translationsOf(['title']) });
+
+export const traits = v.object(v.entriesFromList(TRAITS, count));
 
 /** What a mascot's life has added to its look. */
 export const livedFields = {
@@ -29,5 +32,14 @@ export const diaryFields = {
       isNew: v.optional(v.boolean()),
     }),
   ),
-  diary: v.nullable(v.object({ metOn: date })),
+  diary: v.nullable(
+    v.object({
+      metOn: date,
+      earlierSince: v.optional(date),
+      seenAt: instant,
+      foundOn: date,
+      favourite: v.object({ id: v.string(), since: date }),
+      season: v.optional(v.object({ number: count, traits })),
+    }),
+  ),
 };

@@ -5,7 +5,7 @@ import { SCOPES, SHOWN_KINDS } from '../../utils/calendar/filters';
 import { COLOURS, ITEMS, MESSAGES } from '../../utils/fortune/decks';
 import { STAGES, TRAITS } from '../../utils/mascot/growth';
 import { TIMES_OF_DAY } from '../../utils/roster';
-import { diaryFields, livedFields } from './diarySchema';
+import { diaryFields, livedFields, traits } from './diarySchema';
 import { puzzleFields } from './puzzleSchema';
 import { ticketFields } from './ticketSchema';
 import { calendarDate, colour, count, date, instant, time, timing, translationsOf } from './values';
@@ -76,7 +76,7 @@ export const fanSchema = v.object({
     xp: count,
     mood: stat,
     hunger: stat,
-    traits: v.object(v.entriesFromList(TRAITS, count)),
+    traits,
     grownWith: v.pipe(v.array(v.picklist(TRAITS)), v.maxLength(STAGES.length - 1)),
     celebrated: count,
     lastTickAt: instant,

@@ -4,6 +4,8 @@ import { withBirthdaysSeen } from '../../../utils/calendar/birthdays';
 import { hasMoved } from '../../../utils/calendar/changes';
 import { mergeEntry, mergeOffsets } from '../../../utils/calendar/edit';
 import { asWritten } from '../../../utils/locale/translations';
+import { showMemoryId } from '../../../utils/mascot/diary/memory';
+import { forget } from './diary';
 
 /** @import {PayloadAction} from '@reduxjs/toolkit' */
 /** @import {AlarmKey, AlarmOffset} from '../../../utils/calendar/alarms' */
@@ -24,10 +26,15 @@ function dropAlarms(fan, entryId) {
   fan.alarms = current(fan).alarms.filter((alarm) => alarm.entryId !== entryId);
 }
 
+/** @type {(fan: Fan, entryId: string) => Entry | undefined} */
+function keptEntry(fan, entryId) {
+  const { entries, watched } = current(fan);
+  return [...entries, ...watched].find(({ id }) => id === entryId);
+}
+
 /** @type {(fan: Fan, entry: Occurrence) => boolean} False for an own one that another tab has deleted. */
 function keep(fan, entry) {
-  const { entries, watched } = current(fan);
-  if ([...entries, ...watched].some(({ id }) => id === entry.id)) return true;
+  if (keptEntry(fan, entry.id)) return true;
   if (entry.source === 'user') return false;
   fan.watched.push(entry.series ?? asWritten(entry));
   // The copy on screen may predate the cache, so it is checked again.
@@ -44,6 +51,9 @@ function release(fan, entryId) {
 
 /** @type {(fan: Fan, entryId: string) => void} Also of one that the agency has removed, and may restore. */
 export function stopGoing(fan, entryId) {
+  // An entry that was deleted is gone by now, and so keeps its keepsake.
+  const entry = keptEntry(fan, entryId);
+  if (entry) forget(fan, showMemoryId(entry));
   fan.going = current(fan).going.filter((id) => id !== entryId);
   release(fan, entryId);
   const removal = fan.removed.find((each) => each.entryId === entryId);

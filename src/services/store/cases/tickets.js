@@ -1,5 +1,6 @@
 import { current } from '@reduxjs/toolkit';
 import { asWritten } from '../../../utils/locale/translations';
+import { winMemoryId } from '../../../utils/mascot/diary/memory';
 import { withRound } from '../../../utils/tickets/changes';
 import { remindOfRounds } from '../../../utils/tickets/everyRound';
 import {
@@ -11,6 +12,7 @@ import {
 } from '../../../utils/tickets/marks';
 import { markOf } from '../../../utils/tickets/round';
 import { setGoing, stopGoing } from './calendar';
+import { forget } from './diary';
 
 /** @import {PayloadAction} from '@reduxjs/toolkit' */
 /** @import {Entry} from '../../../utils/calendar/entry' */
@@ -29,6 +31,7 @@ const ticketFor = (fan, round, now) =>
 function put(fan, ticket) {
   const { tickets } = current(fan);
   const index = tickets.findIndex(({ round }) => round.id === ticket.round.id);
+  if (!ticket.marks.includes('won')) forget(fan, winMemoryId(ticket.round.id));
   // The copy on screen may predate the cache, so it is checked again.
   if (index < 0 && ticket.round.source === 'official') fan.checkedContent = null;
   if (isWorthKeeping(ticket)) fan.tickets[index < 0 ? tickets.length : index] = ticket;

@@ -52,8 +52,25 @@ export const MOMENTS = /** @type {const} */ ([
  * @typedef {Memory & Required<Pick<Memory, 'kind' | 'tint'>>} Keepsake
  */
 
+/**
+ * @typedef {object} Diary Where the writing has got to.
+ * @property {string} metOn
+ * @property {string} [earlierSince] The first day of a clock that puts `metOn` in the future.
+ * @property {number} seenAt When the fan was last here, to the hour.
+ * @property {string} foundOn The day of the last find, or of the diary's start.
+ * @property {{id: string, since: string}} favourite
+ * @property {{number: number, traits: import('../growth').Mascot['traits']}} [season]
+ *   The one that an adult is living, with its traits as that began.
+ */
+
 /** @type {(memory: Memory) => memory is Keepsake} */
 export const isKeepsake = (memory) => memory.kind !== undefined && memory.tint !== undefined;
 
 /** @type {(memories: Memory[]) => Memory[]} Then the undated. */
 export const latestFirst = (memories) => sortBy(memories, ({ date }) => date ?? '').reverse();
+
+/** @type {(entry: {id: string, date: string}) => string} An entry that is given a new date is a new show. */
+export const showMemoryId = ({ id, date }) => `show:${id}:${date}`;
+
+/** @param {string} roundId */
+export const winMemoryId = (roundId) => `win:${roundId}`;
