@@ -4,8 +4,9 @@ import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { favouriteOf } from '../../services/store/cases/profile';
 import { listsToTell } from '../../utils/backup/summary';
+import { appearanceOf, dressedLook } from '../../utils/mascot/appearance';
+import { isKeepsake } from '../../utils/mascot/diary/memory';
 import { stageOf } from '../../utils/mascot/growth';
-import { mascotLook } from '../../utils/mascot/look';
 import { Text } from '../basics/Text';
 import { layout, radius } from '../basics/tokens';
 import { MascotDrawing } from '../mascot/MascotDrawing';
@@ -15,7 +16,8 @@ export function BackupContents({ fan, when }) {
   const { t, format, inLanguage } = useLocale();
   const { hairline } = useTheme();
   const { mascot, profile } = fan;
-  const look = useMemo(() => mascotLook(mascot), [mascot]);
+  const look = useMemo(() => dressedLook(appearanceOf(mascot)), [mascot]);
+  const keepsakes = fan.memories.filter(isKeepsake).length;
   const stage = t(`mascot.stage.${stageOf(mascot)}`);
   return (
     <>
@@ -46,9 +48,12 @@ export function BackupContents({ fan, when }) {
           {when}
         </Text>
         <Text variant="caption" tone="muted" centred>
-          {format.list(
-            listsToTell(fan).map((list) => t(`backup.counts.${list}`, { count: fan[list].length })),
-          )}
+          {format.list([
+            ...listsToTell(fan).map((list) =>
+              t(`backup.counts.${list}`, { count: fan[list].length }),
+            ),
+            keepsakes > 0 && t('backup.counts.keepsakes', { count: keepsakes }),
+          ])}
         </Text>
       </View>
     </>

@@ -1,6 +1,7 @@
 import { useLocale } from '../../hooks/useLocale';
 import { useNewStoryIds } from '../../hooks/useNewStoryIds';
 import { useAppSelector, useFan } from '../../hooks/useStore';
+import { selectMemories } from '../../services/store/diarySelectors';
 import {
   selectDueAlarms,
   selectToday,
@@ -8,6 +9,16 @@ import {
 } from '../../services/store/selectors';
 import { Badge } from './Badge';
 import { TicketsBadge } from './TicketsNews';
+
+function MascotBadge() {
+  const { t } = useLocale();
+  const unseen = useAppSelector(selectMemories).filter(({ isNew }) => isNew);
+  if (unseen.length === 0) return null;
+  const label = unseen.some(({ moment }) => moment === 'anniversary')
+    ? t('home.badge.anniversary')
+    : t('home.badge.memories', { count: unseen.length });
+  return <Badge quiet label={label} />;
+}
 
 function CalendarBadge() {
   const { t } = useLocale();
@@ -34,6 +45,7 @@ function StoriesBadge() {
 
 /** @type {Partial<Record<import('../../utils/menu').Feature, React.ComponentType>>} */
 export const BADGES = {
+  mascot: MascotBadge,
   calendar: CalendarBadge,
   tickets: TicketsBadge,
   fortune: FortuneBadge,

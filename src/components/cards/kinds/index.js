@@ -4,3 +4,4 @@ export { fortune } from './fortune';
 export { growth } from './growth';
 export { print } from './print';
 export { score } from './score';
+export { year } from './year';

@@ -1,0 +1,111 @@
+import { memo } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useCardStyle } from '../../../components/basics/Card';
+import { Text } from '../../../components/basics/Text';
+import { borderOf, layout, radius, space, textWidth } from '../../../components/basics/tokens';
+import { Touchable } from '../../../components/controls/Touchable';
+import { KeepsakeArt } from '../../../components/keepsakes/KeepsakeArt';
+import { useLocale } from '../../../hooks/useLocale';
+import { useFan } from '../../../hooks/useStore';
+import { useTheme } from '../../../hooks/useTheme';
+import { lookPlaceOf } from '../../../utils/mascot/diary/lookPlace';
+import { isKeepsake } from '../../../utils/mascot/diary/memory';
+import { LookArt } from './LookArt';
+import { Tag } from './Tag';
+import { usePaper } from './paper';
+import { wordsOf } from './wording';
+
+/** @import {Memory} from '../../../utils/mascot/diary/memory' */
+
+const PICTURE = 80;
+
+/** @param {{memory: Memory, flipped: boolean}} props An instant print, taped to the page. */
+function Print({ memory, flipped }) {
+  const { meter, hairline } = useTheme();
+  const paper = usePaper();
+  const place = memory.moment === 'met' ? null : lookPlaceOf(memory);
+  return (
+    <View
+      aria-hidden
+      style={[
+        styles.print,
+        flipped ? styles.leansRight : styles.leansLeft,
+        borderOf(hairline),
+        { backgroundColor: paper.print },
+      ]}
+    >
+      <View style={[layout.centre, styles.picture, { backgroundColor: paper.ground }]}>
+        {place !== null && <LookArt place={place} size={PICTURE} />}
+        {isKeepsake(memory) && (
+          <View style={place !== null && styles.corner}>
+            <KeepsakeArt kind={memory.kind} tint={memory.tint} size={place === null ? 66 : 32} />
+          </View>
+        )}
+      </View>
+      <View style={[styles.tape, { backgroundColor: meter }]} />
+    </View>
+  );
+}
+
+export const DiaryEntry = memo(
+  /** @param {{memory: Memory, isNew: boolean, flipped: boolean, onOpen: (memory: Memory) => void}} props */
+  function DiaryEntry({ memory, isNew, flipped, onOpen }) {
+    const locale = useLocale();
+    const { t, format } = locale;
+    const mascot = useFan((fan) => fan.mascot);
+    const { name, date, reason } = wordsOf(memory, mascot, locale);
+    const notes = [
+      memory.moment === 'anniversary' && t('memories.year.card'),
+      mascot.worn.some(({ id }) => id === memory.id) && t('memories.worn'),
+      mascot.keptLook !== null &&
+        mascot.keptLook === lookPlaceOf(memory) &&
+        t('memories.looks.kept'),
+    ].filter((note) => note !== false);
+    return (
+      <Touchable
+        testID="memory"
+        aria-label={format.list([name, date, isNew && t('memories.new'), ...notes, reason])}
+        onPress={() => onOpen(memory)}
+        style={[useCardStyle(), styles.entry, flipped && styles.flipped]}
+      >
+        <Print {...{ memory, flipped }} />
+        <View style={styles.words}>
+          <View style={styles.line}>
+            <Text variant="small" tone="muted">
+              {date}
+            </Text>
+            {isNew && <Tag label={t('memories.new')} />}
+            {notes.map((note) => (
+              <Tag key={note} label={note} quiet />
+            ))}
+          </View>
+          <Text variant="heading">{name}</Text>
+          <Text variant="caption" numberOfLines={4}>
+            {reason}
+          </Text>
+        </View>
+      </Touchable>
+    );
+  },
+);
+
+const styles = StyleSheet.create({
+  entry: {
+    flexDirection: 'row',
+    // Large text takes a line of its own, under the print.
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    marginTop: space.md,
+    paddingVertical: space.md,
+    borderRadius: radius.sm,
+  },
+  flipped: { flexDirection: 'row-reverse' },
+  words: { flex: 1, minWidth: textWidth(130), gap: 2 },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: 6 },
+  print: { padding: 5, paddingBottom: 12, borderRadius: 3, borderWidth: 1 },
+  leansLeft: { transform: [{ rotate: '-4deg' }] },
+  leansRight: { transform: [{ rotate: '3deg' }] },
+  picture: { width: PICTURE, height: PICTURE },
+  corner: { position: 'absolute', right: -2, bottom: 0 },
+  tape: { position: 'absolute', top: -8, left: 25, width: 40, height: 14, opacity: 0.55 },
+});

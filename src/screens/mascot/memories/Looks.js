@@ -1,0 +1,92 @@
+import chunk from 'lodash/chunk';
+import range from 'lodash/range';
+import { StyleSheet, View } from 'react-native';
+import { useCardStyle } from '../../../components/basics/Card';
+import { Text } from '../../../components/basics/Text';
+import { borderOf, layout, radius, space, textScale } from '../../../components/basics/tokens';
+import { Touchable } from '../../../components/controls/Touchable';
+import { useLocale } from '../../../hooks/useLocale';
+import { useAppDispatch, useFan } from '../../../hooks/useStore';
+import { useTheme } from '../../../hooks/useTheme';
+import { fanActions } from '../../../services/store/fanSlice';
+import { looksOf } from '../../../utils/mascot/appearance';
+import { LookArt } from './LookArt';
+import { PageList } from './PageList';
+import { Tag } from './Tag';
+import { usePaper } from './paper';
+import { lookName } from './wording';
+
+const PICTURE = 124;
+
+/** @param {{place: number, isLatest: boolean}} props */
+function LookTile({ place, isLatest }) {
+  const locale = useLocale();
+  const { t, format } = locale;
+  const dispatch = useAppDispatch();
+  const { accent, hairline } = useTheme();
+  const { ground } = usePaper();
+  const mascot = useFan((fan) => fan.mascot);
+  const name = lookName(place, mascot, locale);
+  const isKept = mascot.keptLook === place;
+  const note = isKept ? t('memories.looks.kept') : isLatest && t('memories.looks.latest');
+  return (
+    <Touchable
+      aria-label={format.list([name, note])}
+      selected={isKept}
+      onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
+      style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
+    >
+      <View style={[layout.centre, styles.picture, { backgroundColor: ground }]}>
+        <LookArt place={place} size={PICTURE} />
+      </View>
+      <Text variant="label" centred>
+        {name}
+      </Text>
+      {note && (
+        <View style={styles.note}>
+          <Tag label={note} quiet={!isKept} />
+        </View>
+      )}
+    </Touchable>
+  );
+}
+
+/** Every look that the mascot has had, side by side, from the latest back to the egg. */
+export function Looks() {
+  const { t } = useLocale();
+  const mascot = useFan((fan) => fan.mascot);
+  const latest = looksOf(mascot).length - 1;
+  const columns = textScale() > 1.5 ? 1 : 2;
+  return (
+    <PageList
+      data={chunk(range(latest, -1, -1), columns)}
+      keyExtractor={([place]) => String(place)}
+      initialNumToRender={4}
+      maxToRenderPerBatch={2}
+      ListHeaderComponent={
+        <Text variant="label" tone="onFill" centred style={styles.about}>
+          {t('memories.looks.about', { name: mascot.name })}
+        </Text>
+      }
+      renderItem={({ item: places }) => (
+        <View style={styles.row}>
+          {places.map((place) => (
+            <View key={place} style={styles.cell}>
+              <LookTile place={place} isLatest={place === latest} />
+            </View>
+          ))}
+          {places.length < columns && <View style={styles.cell} />}
+        </View>
+      )}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  about: { paddingTop: space.xs },
+  row: { flexDirection: 'row', gap: space.md, marginTop: space.md },
+  cell: { flex: 1, flexDirection: 'row' },
+  tile: { padding: space.xs, gap: space.xs, borderRadius: radius.md, borderWidth: 2 },
+  picture: { borderRadius: radius.sm, paddingTop: space.xs },
+  note: { position: 'absolute', top: space.sm, left: space.sm },
+});

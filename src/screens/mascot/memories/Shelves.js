@@ -1,0 +1,105 @@
+import chunk from 'lodash/chunk';
+import { memo, useMemo } from 'react';
+import { StyleSheet, View, useWindowDimensions } from 'react-native';
+import { Text } from '../../../components/basics/Text';
+import { COLUMN_WIDTH, layout, radius, space } from '../../../components/basics/tokens';
+import { Touchable } from '../../../components/controls/Touchable';
+import { KeepsakeArt } from '../../../components/keepsakes/KeepsakeArt';
+import { useLocale } from '../../../hooks/useLocale';
+import { useAppSelector, useFan } from '../../../hooks/useStore';
+import { selectKeepsakes } from '../../../services/store/diarySelectors';
+import { FirstPages } from './FirstPages';
+import { PageList } from './PageList';
+import { Tag } from './Tag';
+import { usePaper } from './paper';
+import { wordsOf } from './wording';
+
+/** @import {Keepsake} from '../../../utils/mascot/diary/memory' */
+/** @typedef {{newIds: Set<string>, onOpen: (keepsake: Keepsake) => void}} Visit */
+
+const PER_SHELF = 4;
+const FRAME = 8;
+
+const Shelf = memo(
+  /** @param {Visit & {keepsakes: Keepsake[], isTop: boolean, size: number}} props */
+  function Shelf({ keepsakes, isTop, size, newIds, onOpen }) {
+    const locale = useLocale();
+    const { t, format } = locale;
+    const paper = usePaper();
+    const mascot = useFan((fan) => fan.mascot);
+    return (
+      <View style={[styles.frame, isTop && styles.top, { backgroundColor: paper.wood }]}>
+        <View
+          style={[
+            styles.inside,
+            isTop && styles.arch,
+            { backgroundColor: paper.ground, borderColor: paper.woodEdge },
+          ]}
+        >
+          {keepsakes.map((keepsake) => {
+            const { name, date } = wordsOf(keepsake, mascot, locale);
+            const isWorn = mascot.worn.some(({ id }) => id === keepsake.id);
+            const note = isWorn ? t('memories.worn') : newIds.has(keepsake.id) && t('memories.new');
+            return (
+              <Touchable
+                key={keepsake.id}
+                aria-label={format.list([name, date, note])}
+                onPress={() => onOpen(keepsake)}
+                style={styles.place}
+              >
+                <KeepsakeArt kind={keepsake.kind} tint={keepsake.tint} size={size} />
+                {note && (
+                  <View style={styles.note}>
+                    <Tag label={note} quiet={isWorn} />
+                  </View>
+                )}
+              </Touchable>
+            );
+          })}
+        </View>
+      </View>
+    );
+  },
+);
+
+/** The whole collection in one tall cabinet, the latest at the top. */
+export const Shelves = memo(
+  /** @param {Visit} visit */
+  function Shelves(visit) {
+    const { t } = useLocale();
+    const { width } = useWindowDimensions();
+    const keepsakes = useAppSelector(selectKeepsakes);
+    const shelves = useMemo(() => chunk(keepsakes, PER_SHELF), [keepsakes]);
+    const inside = Math.min(width, COLUMN_WIDTH) - 2 * (space.lg + FRAME + space.xs);
+    return (
+      <PageList
+        data={shelves}
+        keyExtractor={(_shelf, index) => String(index)}
+        ListHeaderComponent={
+          <Text variant="label" tone="onFill" centred style={[layout.gutter, styles.count]}>
+            {t('memories.count', { count: keepsakes.length })}
+          </Text>
+        }
+        ListFooterComponent={FirstPages}
+        renderItem={({ item, index }) => (
+          <Shelf
+            keepsakes={item}
+            isTop={index === 0}
+            size={Math.floor(inside / PER_SHELF) - space.sm}
+            {...visit}
+          />
+        )}
+      />
+    );
+  },
+);
+
+const styles = StyleSheet.create({
+  count: { paddingTop: space.xs, paddingBottom: space.md },
+  frame: { paddingHorizontal: FRAME, paddingBottom: space.md },
+  top: { paddingTop: FRAME, borderTopLeftRadius: radius.lg, borderTopRightRadius: radius.lg },
+  inside: { flexDirection: 'row', paddingHorizontal: space.xs, borderWidth: 1 },
+  arch: { borderTopLeftRadius: radius.md, borderTopRightRadius: radius.md },
+  place: { width: `${100 / PER_SHELF}%`, alignItems: 'center', paddingTop: space.xl },
+  note: { position: 'absolute', top: space.xs, maxWidth: '100%' },
+});
