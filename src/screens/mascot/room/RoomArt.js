@@ -10,7 +10,7 @@ import { ROOM } from './art/plan';
 const noPictures = () => {};
 
 export const RoomArt = memo(
-  /** @param {Parameters<typeof roomDrawing>[0XX/
+  /** @param {Parameters<typeof roomDrawing>[0]} setting */
   function RoomArt(setting) {
     const { t } = useLocale();
     const id = useId();
