@@ -48,10 +48,10 @@ test('4: after 100 hours, hunger stops at 100 and mood is at least 20', async (t
   const { page } = await openApp(t);
   await onboard(page);
   await press(page, /^Mascot/);
-  assert.equal(await stat(page, 'Hunger'), '40');
+  assert.equal(await stat(page, 'Fullness'), '60');
   await page.clock.setSystemTime(START + 100 * 3_600_000);
   await page.reload();
-  assert.deepEqual([await stat(page, 'Hunger'), await stat(page, 'Mood')], ['100', '23']);
+  assert.deepEqual([await stat(page, 'Fullness'), await stat(page, 'Mood')], ['0', '23']);
 });
 
 test('8: an entry tomorrow at 10:00 gets a dot, rings at 09:00, and opens from the tap', async (t) => {

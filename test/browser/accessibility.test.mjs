@@ -87,6 +87,10 @@ for (const [talent, colorScheme, width] of [
 
     await page.goto('/');
     await visit(/^Mascot/, 'Traits');
+    await visit('Dress up', 'Nothing to wear here yet');
+    await press(page, 'Close');
+    await visit('Rename', 'Mascot name');
+    await press(page, 'Close');
     for (let meal = 0; meal < 20; meal++) {
       await page.clock.fastForward('02:00:00');
       await page.evaluate(() => {

@@ -30,6 +30,10 @@ export async function walkInJapanese(page, look) {
   await visit('許可する', 'もうすぐ');
 
   await visit(/^マスコット/, '個性');
+  await visit('きせかえ', 'つけられるものは');
+  await dismiss();
+  await visit('名前を変える', 'マスコットの名前');
+  await dismiss();
   await back();
 
   await visit(/^カレンダー/, 'この先の予定');

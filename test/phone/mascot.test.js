@@ -18,14 +18,14 @@ beforeEach(() => onboard());
 test('acceptance 4: after 100 hours away, hunger is full and mood is at least 20', async () => {
   await relaunch(START + 100 * HOUR);
   await press(/^Mascot/);
-  expect([stat('Hunger'), stat('Mood')]).toEqual([100, 23]);
+  expect([stat('Fullness'), stat('Mood')]).toEqual([0, 23]);
   expect(screen.getByText('Mochi is rumbling for a snack.')).toBeOnTheScreen();
 });
 
 test('a return to the foreground ticks, and a late one counts as Night', async () => {
   await press(/^Mascot/);
   await leaveAndReturn(START + 10.5 * HOUR);
-  expect(stat('Hunger')).toBe(60);
+  expect(stat('Fullness')).toBe(40);
   expect(screen.getByLabelText('Night: 1')).toBeOnTheScreen();
 });
 
@@ -38,18 +38,18 @@ test('pats and food give XP, and a full mascot declines', async () => {
   expect(screen.getByText('Mochi is full.')).toBeOnTheScreen();
   await relaunch();
   await press(/^Mascot/);
-  expect([stat('Growth'), stat('Hunger'), stat('Mood')]).toEqual([7, 0, 94]);
+  expect([stat('Growth'), stat('Fullness'), stat('Mood')]).toEqual([7, 100, 94]);
 });
 
 test('hunger keeps up while the app stays in front', async () => {
   await press(/^Mascot/);
   await press('Feed');
   await wait(2.5 * HOUR);
-  expect(stat('Hunger')).toBe(4);
+  expect(stat('Fullness')).toBe(96);
   // No timer fires while a computer sleeps.
   jest.setSystemTime(Date.now() + 30 * HOUR);
   await press('Feed');
-  expect([stat('Hunger'), stat('Growth')]).toEqual([24, 10]);
+  expect([stat('Fullness'), stat('Growth')]).toEqual([76, 10]);
 });
 
 test('once a clock that was a year ahead is corrected, stats are as before and pats earn XP', async () => {
@@ -57,7 +57,7 @@ test('once a clock that was a year ahead is corrected, stats are as before and p
   await leaveAndReturn(START + 365 * 24 * HOUR);
   for (let pats = 0; pats < 10; pats++) await press('Pat');
   await leaveAndReturn(START + HOUR / 2);
-  expect(stat('Hunger')).toBe(40);
+  expect(stat('Fullness')).toBe(60);
   await press('Pat');
   expect(stat('Growth')).toBe(11);
 });

@@ -66,7 +66,7 @@ async function expectFirstRelease({ xp }) {
   ]);
 
   await press(/^Mascot/);
-  expect([stat('Growth'), stat('Mood'), stat('Hunger')]).toEqual([xp, 36, 62]);
+  expect([stat('Growth'), stat('Mood'), stat('Fullness')]).toEqual([xp, 36, 38]);
   expect(screen.getByLabelText('Night: 21')).toBeOnTheScreen();
   expect(screen.getByText(/7 more pats/)).toBeOnTheScreen();
   await press('Back');

@@ -2,7 +2,7 @@
 import { penlight, placed, sparkles } from '../../../../components/cards/shapes';
 import { WHITE } from '../../../../utils/colour';
 import { LAMPLIGHT } from './colours';
-import { away, box, dots, glow, leaves, line, outlinedIn, oval, repeat, wash } from './pen';
+import { away, box, dots, glow, heart, leaves, line, outlinedIn, oval, repeat, wash } from './pen';
 import { DEN } from './plan';
 
 /** @import {PathShape} from '../../../../components/cards/types' */
@@ -45,9 +45,9 @@ export function den(colours) {
         .filter((_, index) => index % 2)
         .map((spot) => [...spot, size]),
     );
-  const cushions = oval(x - 99, FOOT - 2, 20, 12) + oval(x + 99, FOOT - 2, 20, 12);
+  const cushions = heart(x - 105, FOOT - 4, 15) + heart(x + 105, FOOT - 4, 15);
   return [
-    ...(lampsOn ? [glow(x, y, 190, LAMPLIGHT, 0.6)] : []),
+    ...(lampsOn ? [glow(x, y, 190, '#FFC98A', 0.7)] : []),
     solid(fringe, shell),
     solid(oval(x, RUG.y, RUG.across + 10, RUG.down + 6), frill),
     solid(`M${start}${scallops.map((spot) => `A27 27 0 0 1 ${spot}`).join('')}Z`, shell),
@@ -59,8 +59,8 @@ export function den(colours) {
     solid(cushions, frill),
     sparkles(
       [
-        [x - 101, FOOT - 2, 6],
-        [x + 101, FOOT - 2, 6],
+        [x - 105, FOOT - 4, 6],
+        [x + 105, FOOT - 4, 6],
       ],
       WHITE,
     ),
