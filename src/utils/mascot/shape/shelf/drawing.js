@@ -17,7 +17,7 @@ import { MATERIALS, isDark, tonesOf } from './tones';
 export const KEEPSAKE_BOX = 100;
 
 /** The pale edge that parts a dark keepsake from a dark ground. */
-const RIM = { stroke: MATERIALS.white, thickness: 5.4, opacity: 0.45 };
+const RIM = { stroke: MATERIALS.white, thickness: 5.4, opacity: 0.6 };
 
 /** @type {Record<KeepsakeKind, () => Layer[]>} */
 const KINDS = { ...headwear, ...accessories, ...concert, ...gifts, ...charms, ...finds, ...plants };

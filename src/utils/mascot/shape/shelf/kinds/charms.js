@@ -1,6 +1,18 @@
 // Lucky things and toys.
-import { cord, line, patch, shade, shine, solid, tilted } from '../layers';
-import { around, bow, dots, flower, heart, leaf, oval, pair, slab, star, twinkle } from '../paths';
+import { cord, glints, line, patch, shade, shine, solid, tilted } from '../layers';
+import {
+  around,
+  dots,
+  flower,
+  heart,
+  leaf,
+  moved,
+  oval,
+  pair,
+  slab,
+  star,
+  twinkle,
+} from '../paths';
 
 export const charm = () =>
   tilted(7, [
@@ -13,7 +25,6 @@ export const charm = () =>
     patch('trim', pair(flower(19, 58, 4.6) + flower(19, 82, 4.6) + oval(19, 70, 1.8))),
     solid('paper', slab(-10, 50, 10, 89)),
     line('gold', 3, pair('M0 32C8 18 22 26 13 32Q8 34 0 32Q4 40 11 43')),
-    solid('gold', oval(0, 32, 4)),
     patch('deep', flower(0, 62, 6.5), heart(0, 78, 5)),
   ]);
 
@@ -69,13 +80,20 @@ export const snowGlobe = () => [
 ];
 
 export const key = () =>
-  tilted(-42, [
-    solid('gold', 'M-5 16L5 16L5 55L21 55L21 63L14 63L14 68L21 68L21 76L5 76C5 86 -5 86 -5 76Z'),
-    solid('gold', heart(0, -2, 31)),
-    solid('tint', heart(0, -2, 23), pair('M2 33L17 46L10 46L8 52Z')),
-    shade('M19 -16C31 0 10 13 0 19L-8 13Q20 4 19 -16Z'),
-    solid('tint', bow(0, 32, 17)),
-    shine('M-16 -5Q-17 -13 -10 -14'),
+  tilted(-40, [
+    solid(
+      'gold',
+      'M-5.5 12L5.5 12L5.5 50L22 50L22 58L15 58L15 63L22 63L22 71L5.5 71C5.5 81 -5.5 81 -5.5 71Z',
+    ),
+    solid(
+      'tint',
+      heart(0, -2, 32),
+      moved(heart(0, 0, 12), (x, y) => [-x, y]),
+    ),
+    shade('M26 -21C43 2 12 19 0 26.8L-12 18Q31 6 26 -21Z'),
+    solid('gold', slab(-11, 22, 11, 30, 4)),
+    shine('M-23 -5Q-25 -17 -16 -18M-1 38L-1 64'),
+    glints([-28, 42, 8]),
   ]);
 
 export const paperCrane = () => [

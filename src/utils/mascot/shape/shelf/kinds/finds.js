@@ -1,22 +1,22 @@
 // What the mascot began with, and small things that it picks up.
 import { glints, line, patch, shade, shine, solid, tilted } from '../layers';
-import { bow, dots, heart, oval, pair, put } from '../paths';
+import { dots, heart, leaf, oval, pair, put } from '../paths';
 
 export const nest = () => [
-  solid('wood', oval(0, 40, 45, 17)),
-  solid('deep', oval(0, 42, 35, 11)),
-  solid('tint', put('M0 0C-16 -10 -14 -34 0 -48C14 -34 16 -10 0 0Z', -8, 50, -16)),
+  solid('bark', oval(0, 42, 42, 14)),
+  solid('tint', put(heart(0, 0, 30), 0, 30, -8)),
   solid(
     'straw',
-    'M-45 39Q0 62 45 39L53 39L47 47L52 54L44 56C38 74 20 79 0 79C-20 79 -38 74 -44 56L-52 55L-47 48L-53 41Z',
+    'M-42 37Q0 64 42 37L52 34L47 44L54 49L46 54L49 62L40 63C32 76 16 80 0 80C-16 80 -32 76 -40 64L-50 64L-46 55L-54 49L-47 45L-51 35Z',
   ),
   line(
     'wood',
-    2.2,
-    'M-40 50Q-24 59 -4 58M4 57Q24 58 41 49M-35 62Q-18 71 6 66M14 66Q28 65 37 59M-14 73Q2 76 20 72',
+    2.4,
+    'M-41 46Q-24 59 0 59M8 56Q26 56 42 45M-38 58Q-18 71 8 67M16 66Q30 64 39 56M-18 73Q0 77 22 72M-29 61L-17 53M22 60L33 68M-8 64L5 73',
   ),
-  line('trim', 2, 'M-9 47L-18 14M-12 36L-5 27M-13 31L-22 26'),
-  solid('tint', put(bow(0, 0, 24), 22, 54, -12)),
+  line('wood', 3, 'M-38 43L-47 24M-44 30L-37 25'),
+  solid('leaf', leaf(35, 44, 22, 25)),
+  shine('M-23 25Q-23 16 -15 14'),
 ];
 
 export const eggshell = () => [
@@ -41,20 +41,19 @@ export const eggshell = () => [
 
 export const pebble = () => [
   solid(
-    'silver',
-    'M-46 68C-46 52 -22 48 2 48C30 48 47 54 47 68C47 82 24 85 0 85C-26 85 -46 82 -46 68Z',
-  ),
-  solid(
     'tint',
-    'M-41 36C-44 14 -14 0 10 2C32 4 44 20 40 38C37 54 16 59 -4 58C-24 57 -39 51 -41 36Z',
+    'M-43 52C-46 34 -24 12 2 7C26 2 42 18 46 40C49 62 32 70 2 70C-20 70 -41 67 -43 52Z',
   ),
-  shade(
-    'M33 13Q43 24 40 38C37 54 16 59 -4 58Q-30 56 -38 44C-4 54 38 46 33 13Z',
-    'M-32 57Q0 72 38 56Q4 60 -32 57Z',
+  line('trim', 4.4, 'M-29 26C-8 44 20 46 42 37'),
+  line('trim', 1.8, 'M-36 33C-12 53 20 54 44 46'),
+  shade('M32 14Q43 24 46 40C49 62 32 70 2 70Q-26 70 -37 62C10 66 48 58 32 14Z'),
+  solid(
+    'silver',
+    'M-52 65C-52 53 -32 49 -24 59C-17 69 -25 73 -37 73Q-52 73 -52 65Z',
+    oval(43, 67, 9, 6),
   ),
-  patch('trim', heart(6, 28, 9), dots(1.8, [22, 20], [-12, 39], [23, 34])),
-  shine('M-31 28Q-25 15 -11 11M-37 70Q-33 75 -24 77'),
-  glints([41, 2, 8]),
+  shine('M-12 22Q-2 15 11 14.5M19 16L19.5 16.2'),
+  glints([-34, 8, 8]),
 ];
 
 export const feather = () =>

@@ -1,35 +1,32 @@
 // What grows, through the seasons.
 import { cord, line, patch, shade, shine, solid, tilted } from '../layers';
-import { around, flower, heart, leaf, oval, pair, put, repeat, slab } from '../paths';
+import { around, flower, heart, leaf, oval, pair, put, repeat } from '../paths';
 
+const BUD = 'M0 0C-12 -2 -9 -14 0 -18C9 -14 12 -2 0 0Z';
 const CHERRY_BLOSSOM = around('M0 0C-13 -10 -12 -19 -4 -23L0 -20L4 -23C12 -19 13 -10 0 0Z', 5);
 
 /** @type {(path: string) => string} On each of the sprig's flowers. */
 const onSprig = (path) => put(path, -21, 50, -12, 1.15) + put(path, 23, 24, 16, 1.15);
 
 export const blossom = () => [
-  ...cord('wood', 4, 'M-24 92Q0 78 6 54Q10 38 20 24M-3 73Q14 76 26 68M4 44Q-8 30 -15 16'),
+  ...cord('wood', 3.4, 'M-24 92Q0 78 6 54Q10 38 20 24M-3 73Q14 76 26 68M4 44Q-8 30 -15 16'),
   solid('leaf', leaf(-10, 83, 108, 26)),
-  solid('tint', onSprig(CHERRY_BLOSSOM), oval(31, 65, 7.5), oval(-17, 11, 6.5)),
-  patch('trim', onSprig(flower(0, 0, 9))),
-  line('deep', 1.4, onSprig(around('M0 0L0 -6.5', 5))),
-  patch('gold', onSprig(oval(0, 0, 3))),
+  solid('light', put(BUD, 24, 70, 55), put(BUD, -14, 18, -28)),
+  solid('tint', onSprig(CHERRY_BLOSSOM)),
+  patch('trim', onSprig(flower(0, 0, 9.5, 5, 0.7))),
+  patch('deep', onSprig(around(oval(0, -5.8, 1.2), 5))),
+  patch('amber', onSprig(oval(0, 0, 2.8))),
 ];
+
+const CLOVER_LEAF = 'M0 0Q-15 -14 -20 -26C-25 -42 -8 -50 0 -36C8 -50 25 -42 20 -26Q15 -14 0 0Z';
 
 export const clover = () =>
   tilted(10, [
-    ...cord('leaf', 4, 'M0 0Q-2 40 14 56'),
-    solid('tint', put(around(heart(0, -21, 21.5), 4), 0, 0, 45)),
-    shade(
-      put(
-        around('M0 -2L0 -30.7C6.5 -45.7 22.6 -39.3 21.5 -25.3C20.4 -14.5 6.5 -6 0 -2Z', 4),
-        0,
-        0,
-        45,
-      ),
-    ),
-    patch('trim', put(around(heart(0, -14, 8), 4), 0, 0, 45)),
-    shine('M-33 -14Q-36 -18 -33 -21M12 -31Q15 -35 19 -33'),
+    ...cord('pine', 4, 'M0 0Q-2 40 14 56'),
+    solid('tint', put(around(CLOVER_LEAF, 4), 0, 0, 45)),
+    shade(put(around('M0 0L0 -36C8 -50 25 -42 20 -26Q15 -14 0 0Z', 4), 0, 0, 45)),
+    patch('trim', put(around(heart(0, -18, 7), 4), 0, 0, 45)),
+    solid('leaf', leaf(5, 46, -80, 20)),
   ]);
 
 export const acorn = () =>
@@ -58,24 +55,29 @@ export const mapleLeaf = () => {
 };
 
 export const pinecone = () => {
-  /** @type {(y: number, count: number) => string} */
-  const row = (y, count) =>
-    repeat(count, (at) => {
-      const out = at - (count - 1) / 2;
-      return put(
-        'M-7 -7L7 -7Q14 4 6 7Q0 11 -6 7Q-14 4 -7 -7Z',
-        out * 19,
-        y - out * out * 2,
-        out * -17,
-      );
+  /** @type {(y: number, reach: number, count: number) => string} A ring of scales, pointing down. */
+  const tier = (y, reach, count) => {
+    const step = (2 * reach) / count;
+    const sag = (/** @type {number} */ x) => y + 9 - (x * x) / 130;
+    const scales = repeat(count, (at) => {
+      const [middle, end] = [reach - step * (at + 0.5), reach - step * (at + 1)];
+      const [tip, drop] = [middle * 1.22, sag(middle) + 10];
+      return `Q${tip + step * 0.45} ${drop - 3} ${tip} ${drop}Q${tip - step * 0.45} ${drop - 2} ${end} ${sag(end) - 3}`;
     });
-  return tilted(-24, [
-    solid('bark', 'M0 8C36 8 38 50 0 88C-38 50 -36 8 0 8Z', slab(-3, -8, 3, 10)),
-    solid('light', row(84, 1)),
-    solid('tint', row(73, 2)),
-    solid('light', row(61, 3)),
-    solid('tint', row(48, 4)),
-    solid('tint', row(33, 3), pair(put('M-6 -8L4 -8Q14 8 0 9Q-8 6 -6 -8Z', 32, 25, -40))),
-    solid('wood', row(19, 2), pair(put('M-6 -6L4 -6Q12 8 0 8Q-8 6 -6 -6Z', 23, 13, -50))),
+    return `M${reach * 0.6} ${y - 14}Q${reach} ${y - 12} ${reach} ${sag(reach) - 3}${scales}Q${-reach} ${y - 12} ${-reach * 0.6} ${y - 14}Z`;
+  };
+  return tilted(-18, [
+    solid('wood', tier(72, 9, 1)),
+    solid('tint', tier(61, 19, 2)),
+    solid('wood', tier(49, 28, 3)),
+    solid('tint', tier(36, 33, 4)),
+    solid('wood', tier(23, 31, 3)),
+    solid('tint', tier(12, 22, 2)),
+    line(
+      'pine',
+      3,
+      pair('M0 -6L36 -12M10 -8L17 -18M19 -9L27 -20M27 -11L35 -19M20 -9L32 -2M28 -10L39 -5'),
+    ),
+    solid('wood', 'M-4 -17L4 -17L4 -5Q13 -4 15 2Q0 9 -15 2Q-13 -4 -4 -5Z'),
   ]);
 };
