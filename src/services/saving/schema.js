@@ -102,6 +102,7 @@ export const fanSchema = v.object({
       from: timing,
       alarms: v.array(alarm),
       going: v.optional(v.boolean()),
+      attended: v.optional(entry),
     }),
   ),
   notices: v.array(

@@ -17,7 +17,8 @@ import { localSpan, occurrenceFrom } from './occurrences';
  * @property {boolean} restored Whether it had been removed, and is back.
  * @property {boolean} [unalarmed] Whether the fan was only going to it.
  *
- * @typedef {{entryId: string, from: Timing, alarms: Alarm[], going?: boolean}} Removal
+ * @typedef {{entryId: string, from: Timing, alarms: Alarm[], going?: boolean, attended?: Entry}} Removal
+ *   `attended` is kept for the mascot's diary, since a background check may be the first to look.
  *
  * @typedef {object} Watchlist
  * @property {Entry[]} watched The last known copy of each official entry or birthday that has an
@@ -90,9 +91,10 @@ function remove(list, known, now) {
   const alarms = list.alarms.filter(({ entryId }) => entryId === known.id);
   const going = list.going.filter((id) => id !== known.id);
   const wasGoing = going.length < list.going.length;
+  const attended = wasGoing && !known.repeat && isOver(known, [], now) && { attended: known };
   const removed = [
     ...list.removed.filter(({ entryId }) => entryId !== known.id),
-    { entryId: known.id, from, alarms, ...(wasGoing && { going: true }) },
+    { entryId: known.id, from, alarms, ...(wasGoing && { going: true }), ...attended },
   ];
   const change = {
     from,

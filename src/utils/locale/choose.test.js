@@ -24,13 +24,19 @@ test('the week and the order of a date follow the region, whatever the language'
     weekStart: 0,
     uses24HourClock: false,
     monthFirst: true,
+    southern: false,
   });
   expect(chooseLocale(FOLLOW_DEVICE, device(['ja'], 'DE'))).toEqual({
     language: 'ja',
     weekStart: 1,
     uses24HourClock: true,
     monthFirst: false,
+    southern: false,
   });
+});
+
+test('the seasons follow the region', () => {
+  expect(chooseLocale(FOLLOW_DEVICE, device(['en'], 'AU')).southern).toBe(true);
 });
 
 test('a language that this release lacks gives way to the device’s', () => {

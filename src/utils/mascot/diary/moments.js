@@ -69,11 +69,13 @@ function timeTogether({ profile }, { diary: { metOn }, today }) {
 }
 
 /** @type {(life: Life) => Entry[]} A repeat doesn't say since when the fan has gone, and nobody attends a deadline. */
-export function outings({ going, entries, watched }) {
+export function outings({ going, entries, watched, removed }) {
   const ids = new Set(going);
-  return [...entries, ...watched].filter(
-    ({ id, repeat, source, kind }) =>
-      ids.has(id) && !repeat && source !== 'round' && kind !== 'event_application',
+  return [
+    ...[...entries, ...watched].filter(({ id }) => ids.has(id)),
+    ...removed.flatMap((removal) => (removal.going && removal.attended) || []),
+  ].filter(
+    ({ repeat, source, kind }) => !repeat && source !== 'round' && kind !== 'event_application',
   );
 }
 

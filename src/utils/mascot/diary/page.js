@@ -23,6 +23,7 @@ import { outings, provenMoments } from './moments';
  * @property {string[]} going
  * @property {Entry[]} entries
  * @property {Entry[]} watched
+ * @property {import('../../calendar/changes').Removal[]} removed
  * @property {import('../../tickets/round').Ticket[]} tickets
  * @property {{storyId: string, readAt: number}[]} storyReads
  * @property {{addedAt: number}[]} favoriteSongs
