@@ -45,7 +45,7 @@ export function den(colours) {
         .filter((_, index) => index % 2)
         .map((spot) => [...spot, size]),
     );
-  const cushions = heart(x - 105, FOOT - 4, 15) + heart(x + 105, FOOT - 4, 15);
+  const cushions = heart(x - 109, FOOT - 4, 15) + heart(x + 109, FOOT - 4, 15);
   return [
     ...(lampsOn ? [glow(x, y, 190, '#FFC98A', 0.7)] : []),
     solid(fringe, shell),
@@ -59,8 +59,8 @@ export function den(colours) {
     solid(cushions, frill),
     sparkles(
       [
-        [x - 105, FOOT - 4, 6],
-        [x + 105, FOOT - 4, 6],
+        [x - 109, FOOT - 4, 6],
+        [x + 109, FOOT - 4, 6],
       ],
       WHITE,
     ),
