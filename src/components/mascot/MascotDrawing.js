@@ -1,9 +1,10 @@
 import { lruMemoize } from '@reduxjs/toolkit';
 import { memo, useId } from 'react';
-import Svg, { Defs, Path, RadialGradient, Stop } from 'react-native-svg';
+import Svg, { Defs, G, Path, RadialGradient, Stop } from 'react-native-svg';
 import { DRAWING_SCALE, SHADING, mascotDrawing } from '../../utils/mascot/shape/drawing';
 import { OUTLINE } from '../../utils/mascot/shape/figure';
-import { restingPose } from '../../utils/mascot/shape/motion';
+import { restingPose, stretchScale } from '../../utils/mascot/shape/motion';
+import { GROUND } from '../../utils/mascot/shape/staging';
 
 /** @import { Feeling } from '../../utils/mascot/growth' */
 /** @import { Look } from '../../utils/mascot/look' */
@@ -16,6 +17,15 @@ const layersOf = lruMemoize(
   (look, feeling, reaction) => mascotDrawing(look, restingPose(feeling, reaction)),
   { maxSize: 4 },
 );
+
+/** @param {Feeling} feeling How the whole body leans and slumps about its feet, if it does. */
+function postureOf(feeling) {
+  const { tilt, stretch } = restingPose(feeling);
+  if (!tilt && !stretch) return undefined;
+  const feet = -GROUND * DRAWING_SCALE;
+  const [degrees, scale] = [(-tilt * 180) / Math.PI, stretchScale(stretch).join(' ')];
+  return `translate(0 ${feet}) rotate(${degrees}) scale(${scale}) translate(0 ${-feet})`;
+}
 
 export const MascotDrawing = memo(
   /** @param {{ look: Look, feeling: Feeling, reaction?: ReactionKind, size: number }} props */
@@ -33,18 +43,20 @@ export const MascotDrawing = memo(
             <Stop offset={1} stopColor={shade} stopOpacity={0.4} />
           </RadialGradient>
         </Defs>
-        {layersOf(look, feeling, reaction).map(({ path, fill, outlined }, index) => (
-          <Path
-            key={index}
-            d={path}
-            fill={fill === SHADING ? `url(#${shadingId})` : fill}
-            {...(outlined && {
-              stroke: ink,
-              strokeWidth: OUTLINE * DRAWING_SCALE,
-              strokeLinejoin: 'round',
-            })}
-          />
-        ))}
+        <G transform={postureOf(feeling)}>
+          {layersOf(look, feeling, reaction).map(({ path, fill, outlined }, index) => (
+            <Path
+              key={index}
+              d={path}
+              fill={fill === SHADING ? `url(#${shadingId})` : fill}
+              {...(outlined && {
+                stroke: ink,
+                strokeWidth: OUTLINE * DRAWING_SCALE,
+                strokeLinejoin: 'round',
+              })}
+            />
+          ))}
+        </G>
       </Svg>
     );
   },

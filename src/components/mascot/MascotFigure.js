@@ -1,7 +1,9 @@
 import { StyleSheet, View } from 'react-native';
+import { useIsCovered } from '../../hooks/useIsCovered';
 import { FlatMascot } from './FlatMascot';
 import { lookOf } from './lookOf';
 import { SceneBoundary } from './scene/SceneBoundary';
+import { Snores } from './Snores';
 import { useMascotScene } from './useMascotScene';
 import { usePlayingReaction } from './usePlayingReaction';
 
@@ -16,7 +18,7 @@ import { usePlayingReaction } from './usePlayingReaction';
  * @param {Feeling} props.feeling
  * @param {number} props.size
  * @param {Reaction | null} [props.reaction] Each new id plays once.
- * @param {boolean} [props.live] Only one figure may be live at a time.
+ * @param {boolean} [props.live] Only one figure may be live at a time. No other moves by itself.
  * @param {boolean} [props.still] Expressions change, but nothing moves.
  * @param {string} [props.backdrop] The opaque colour of a round stage behind the mascot. Pass it
  *   wherever `live` can be true, because a phone's 3D view can't be transparent.
@@ -32,6 +34,8 @@ export function MascotFigure({
 }) {
   const look = lookOf(appearance);
   const showing = { look, feeling, reaction: usePlayingReaction(reaction), still, size };
+  const isCovered = useIsCovered();
+  const lively = live && !still && !isCovered;
   const scene = useMascotScene(live);
   const drawn = scene?.drawn;
   const stage = { borderRadius: size / 2, backgroundColor: backdrop };
@@ -49,7 +53,7 @@ export function MascotFigure({
           <SceneBoundary onFailed={scene.onFailed}>
             <scene.Scene
               {...showing}
-              still={still || !drawn}
+              still={!lively || !drawn}
               backdrop={backdrop}
               onDrawn={scene.onDrawn}
               onFailed={scene.onFailed}
@@ -59,9 +63,10 @@ export function MascotFigure({
       )}
       {!drawn && (
         <View testID="mascot-flat" style={StyleSheet.absoluteFill}>
-          <FlatMascot {...showing} />
+          <FlatMascot {...showing} lively={lively} />
         </View>
       )}
+      {feeling === 'asleep' && !showing.reaction && <Snores {...{ look, size, lively }} />}
     </View>
   );
 }

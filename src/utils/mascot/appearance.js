@@ -1,5 +1,6 @@
 // How a mascot looks today: what it was born with, and what its life has added.
 import { STAGES, STAGE_XP } from './growth';
+import { livedColours } from './livedColours';
 import { mascotLook } from './look';
 
 /** @import {Mascot, Trait} from './growth' */
@@ -37,7 +38,7 @@ export function appearanceOf(mascot) {
 }
 
 /** @type {(appearance: Appearance) => import('./look').Look} */
-export const dressedLook = ({ seed, grownWith, ...extras }) => ({
-  ...mascotLook({ seed, grownWith }),
-  ...extras,
-});
+export function dressedLook({ seed, grownWith, ...extras }) {
+  const look = mascotLook({ seed, grownWith });
+  return { ...look, ...extras, colours: livedColours(look.colours, extras.seasons) };
+}

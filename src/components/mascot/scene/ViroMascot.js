@@ -85,7 +85,7 @@ export function ViroCreature({ parts, pose }) {
 /** @param {Omit<Showing, 'size'>} props */
 export function ViroMascot({ look, feeling, reaction, still }) {
   const { parts, shadow } = useMemo(() => meshOf(look), [look]);
-  const pose = poseAt({ feeling, still, reaction, ...useClock(still) });
+  const pose = poseAt({ feeling, cracks: look.cracks, still, reaction, ...useClock(still) });
   return (
     <>
       <Shape geometry={shadow} />

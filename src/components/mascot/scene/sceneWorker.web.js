@@ -31,7 +31,7 @@ function play({ id, look, feeling, reaction, still, pixels }) {
 
     const first = appeared.id !== id;
     const since = first ? now : appeared.at;
-    draw(look, poseAt({ feeling, still, reaction, now, since }), pixels);
+    draw(look, poseAt({ feeling, cracks: look.cracks, still, reaction, now, since }), pixels);
     if (first) {
       appeared = { id, at: Date.now() };
       // The frame reaches the screen only after this task, and the flat drawing must stay until then.

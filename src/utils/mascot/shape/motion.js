@@ -1,3 +1,5 @@
+import { habitAt, habitsOf } from './habits';
+
 /** @import { Feeling } from '../growth' */
 /** @import { Eyes, Joint, Mouth, ReactionKind } from './types' */
 
@@ -30,7 +32,21 @@ const UPRIGHT = {
 const FEELINGS = {
   happy: { energy: 1.25, pose: { ...UPRIGHT, eyes: 'open', mouth: 'laughing', arms: 0.25 } },
   calm: { energy: 1, pose: { ...UPRIGHT, eyes: 'open', mouth: 'resting' } },
-  asleep: { energy: 0.5, pose: { ...UPRIGHT, eyes: 'shut', mouth: 'resting' } },
+  asleep: {
+    energy: 0,
+    pose: {
+      ...UPRIGHT,
+      eyes: 'shut',
+      mouth: 'resting',
+      tilt: 0.1,
+      stretch: -0.06,
+      ears: -0.32,
+      crest: -0.7,
+      arms: -0.35,
+      tail: -0.2,
+      wings: -0.2,
+    },
+  },
   hungry: {
     energy: 0.85,
     pose: { ...UPRIGHT, eyes: 'pleading', mouth: 'drooling', ears: -0.14, crest: -0.2, arms: -0.2 },
@@ -140,13 +156,14 @@ const isBlinking = (/** @type {number} */ elapsed) =>
 /**
  * @param {object} moment Times are in milliseconds.
  * @param {Feeling} moment.feeling
+ * @param {number} [moment.cracks] The look's.
  * @param {boolean} moment.still
  * @param {{ kind: ReactionKind, startedAt: number } | null} moment.reaction
  * @param {number} moment.since When the figure appeared.
  * @param {number} moment.now
  * @returns {Pose}
  */
-export function poseAt({ feeling, still, reaction, since, now }) {
+export function poseAt({ feeling, cracks, still, reaction, since, now }) {
   const pose = { ...restingPose(feeling, reaction?.kind) };
   if (still) return pose;
 
@@ -157,8 +174,10 @@ export function poseAt({ feeling, still, reaction, since, now }) {
         (now - reaction.startedAt) / REACTIONS[reaction.kind].duration,
       )
     : UPRIGHT;
+  const habits = habitsOf(feeling, cracks).map((habit) => habitAt(habit, now - since));
   for (const name of /** @type {(keyof Movement)[]} */ (Object.keys(UPRIGHT))) {
     pose[name] += idle[name] * FEELINGS[feeling].energy + acted[name];
+    for (const habit of habits) pose[name] += habit[name] ?? 0;
   }
   if (!reaction && isBlinking(now - since)) pose.eyes = 'shut';
   return pose;
