@@ -127,7 +127,7 @@ test('the latest photos hang on the wall, apart from one whose file has gone', a
     ['5.jpg', 'resize'],
     ['3.jpg', 'resize'],
   ]);
-  await press(/^Photo: With Mochi, 28 February/);
+  await press(/^Photo: With Mochi, 28 Feb/);
   expect(screen.getByRole('heading', { name: 'With Mochi' })).toBeOnTheScreen();
 });
 
@@ -140,7 +140,7 @@ test('it wears one thing in each place, and still does after a restart', async (
   await press(/^Little crown/, 'checkbox');
   expect(screen.getByRole('checkbox', { name: /^Straw hat/ })).not.toBeChecked();
   await press('Neck: nothing on', 'radio');
-  await press(/scarf, 11 February/i, 'checkbox');
+  await press(/scarf, 11 Feb/i, 'checkbox');
   await relaunch();
   await press(/^Mascot/);
   await press('Dress up');

@@ -6,6 +6,7 @@ import { Card } from '../../components/basics/Card';
 import { ShareButton } from '../../components/cards/ShareButton';
 import { Button } from '../../components/controls/Button';
 import { Screen } from '../../components/frame/Screen';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import { useMascotCare } from '../../hooks/useMascotCare';
@@ -24,6 +25,7 @@ export function MascotScreen() {
   const care = useMascotCare();
   const { mascot } = care;
   const { line, feeling } = useMascotLine(care);
+  useAnnouncement(care.reaction && line);
   const { navigate } = useNavigation();
   const [opened, open] = useState(/** @type {import('./room/RoomSheet').Opened | null} */ (null));
   const photo = (
@@ -43,7 +45,7 @@ export function MascotScreen() {
       </Card>
       <Doings onPat={care.pat} onFeed={care.feed} onDress={() => open('wardrobe')} />
       <RoomHint />
-      <CharacterCard mascot={mascot} />
+      <CharacterCard />
       <StatsCard mascot={mascot} />
       <TraitsCard traits={mascot.traits} grownWith={mascot.grownWith} />
       {mascot.grownWith.length > 0 && (

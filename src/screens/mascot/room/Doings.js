@@ -3,7 +3,7 @@ import BookHeart from 'lucide-react-native/icons/book-heart';
 import Cookie from 'lucide-react-native/icons/cookie';
 import HandHeart from 'lucide-react-native/icons/hand-heart';
 import Shirt from 'lucide-react-native/icons/shirt';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Icon } from '../../../components/basics/Icon';
 import { Text } from '../../../components/basics/Text';
@@ -19,6 +19,7 @@ import { NewDot } from './NewDot';
 function Doing({ label, icon, hasNews, ...touch }) {
   const { t } = useLocale();
   const { accent } = useTheme();
+  const isNarrow = useWindowDimensions().width < 360;
   return (
     <Touchable
       {...touch}
@@ -26,7 +27,7 @@ function Doing({ label, icon, hasNews, ...touch }) {
       style={[useCardStyle(), layout.centre, styles.doing]}
     >
       <Icon glyph={icon} size={24} color={accent} />
-      <Text variant="label" tone="accent" centred>
+      <Text variant={isNarrow ? 'small' : 'label'} tone="accent" centred>
         {label}
       </Text>
       {hasNews && <NewDot />}

@@ -23,16 +23,11 @@ const EVERY_SLOT = [...new Set(Object.values(SLOTS))];
  */
 export function Mirror({ slot: chosen, onChoose }) {
   const { t } = useLocale();
-  const { spotlight, well, accent, muted, clear } = useTheme();
+  const { glow, well, accent, muted, clear } = useTheme();
   const mascot = useFan((fan) => fan.mascot);
   return (
     <View style={[layout.row, layout.gutter, styles.mirror]}>
-      <MascotFigure
-        appearance={appearanceOf(mascot)}
-        feeling="happy"
-        size={144}
-        backdrop={spotlight}
-      />
+      <MascotFigure appearance={appearanceOf(mascot)} feeling="happy" size={144} backdrop={glow} />
       <View role="radiogroup" aria-label={t('room.slots')} style={[layout.rest, styles.slots]}>
         {EVERY_SLOT.map((slot) => {
           const on = mascot.worn.find(({ kind }) => SLOTS[kind] === slot);

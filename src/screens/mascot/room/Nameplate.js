@@ -7,6 +7,8 @@ import { Button } from '../../../components/controls/Button';
 import { useLocale } from '../../../hooks/useLocale';
 import { stageOf } from '../../../utils/mascot/growth';
 
+const TWO_LINES = 44;
+
 /**
  * The room's margin, with the mascot's name and what it is up to.
  *
@@ -15,11 +17,11 @@ import { stageOf } from '../../../utils/mascot/growth';
 export function Nameplate({ mascot, line, onRename }) {
   const { t } = useLocale();
   // A shorter line would otherwise pull Pat and Feed from under the finger.
-  const [tallest, setTallest] = useState(44);
+  const [tallest, setTallest] = useState(TWO_LINES);
   return (
-    <View style={[layout.row, styles.plate]}>
-      <View style={layout.rest}>
-        <View style={[layout.wrap, styles.names]}>
+    <View style={styles.plate}>
+      <View style={layout.row}>
+        <View style={[layout.rest, layout.wrap, styles.names]}>
           <Text variant="heading" level={2} style={styles.name}>
             {mascot.name}
           </Text>
@@ -27,23 +29,28 @@ export function Nameplate({ mascot, line, onRename }) {
             {t(`mascot.stage.${stageOf(mascot)}`)}
           </Text>
         </View>
-        <Text
-          role="status"
-          onLayout={({ nativeEvent }) =>
-            setTallest(Math.max(tallest, Math.floor(nativeEvent.layout.height)))
-          }
-          style={{ minHeight: tallest }}
-        >
-          {line}
-        </Text>
+        <Button iconOnly look="soft" label={t('room.rename')} icon={Pencil} onPress={onRename} />
       </View>
-      <Button iconOnly look="soft" label={t('room.rename')} icon={Pencil} onPress={onRename} />
+      <Text
+        role="status"
+        onLayout={({ nativeEvent }) =>
+          setTallest(Math.max(tallest, Math.floor(nativeEvent.layout.height)))
+        }
+        style={{ minHeight: tallest }}
+      >
+        {line}
+      </Text>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  plate: { alignItems: 'flex-start', padding: space.md, paddingLeft: space.lg },
+  plate: {
+    paddingTop: space.sm,
+    paddingRight: space.md,
+    paddingBottom: space.md,
+    paddingLeft: space.lg,
+  },
   names: { rowGap: 0 },
   name: { flexShrink: 1 },
 });

@@ -20,10 +20,10 @@ const alongArch = (radius, count) =>
     away(DEN.x, DEN.y, radius, -117 + (234 * index) / (count - 1)),
   );
 
-/** @param {number} radius */
-function arch(radius) {
-  const reach = Math.round(Math.sqrt(radius ** 2 - (FOOT - DEN.y) ** 2) * 10) / 10;
-  return `M${DEN.x - reach} ${FOOT}A${radius} ${radius} 0 1 1 ${DEN.x + reach} ${FOOT}`;
+/** @type {(radius: number, foot: number) => string} */
+function arch(radius, foot) {
+  const reach = Math.round(Math.sqrt(radius ** 2 - (foot - DEN.y) ** 2) * 10) / 10;
+  return `M${DEN.x - reach} ${foot}A${radius} ${radius} 0 1 1 ${DEN.x + reach} ${foot}`;
 }
 
 /** @type {(colours: Colours) => PathShape[]} Its inside runs on into the rug, which hides the mascot's circle. */
@@ -51,9 +51,9 @@ export function den(colours) {
     solid(fringe, shell),
     solid(oval(x, RUG.y, RUG.across + 10, RUG.down + 6), frill),
     solid(`M${start}${scallops.map((spot) => `A27 27 0 0 1 ${spot}`).join('')}Z`, shell),
-    wash(`${arch(radius + 3)}Z`, colours.den),
+    wash(`${arch(radius + 3, FOOT)}Z`, colours.den),
     wash(oval(x, RUG.y, RUG.across, RUG.down), colours.den),
-    line(arch(radius + 3), ink),
+    line(arch(radius + 3, FOOT - 12), ink),
     ...(lampsOn ? [wash(bulbs(7.5), LAMPLIGHT, 0.4)] : []),
     { ...solid(bulbs(3.6), lampsOn ? '#FFF6D2' : WHITE), thickness: 1 },
     solid(cushions, frill),
@@ -125,13 +125,13 @@ const BLOOMS = {
 };
 
 /** @type {(colours: Colours, season: Season) => PathShape[]} */
-export function plant({ ink, lit, trim, cloth }, season) {
+export function plant({ ink, nearLamp, trim, cloth }, season) {
   const solid = outlinedIn(ink);
   /** @type {(path: string, colour: string) => PathShape} */
-  const fine = (path, colour) => ({ ...solid(path, lit(colour)), thickness: 1 });
+  const fine = (path, colour) => ({ ...solid(path, nearLamp(colour)), thickness: 1 });
   const green = season === 'autumn' ? '#E2AE45' : '#63B877';
   return [
-    line(STEMS, lit(season === 'autumn' ? '#8A5A44' : '#3F8F5C'), 2),
+    line(STEMS, nearLamp(season === 'autumn' ? '#8A5A44' : '#3F8F5C'), 2),
     // prettier-ignore
     fine(leaves([[28, 334, 28, -48], [32, 334, 27, 44], [30, 318, 20, 6]]), green),
     ...BLOOMS[season].map(([path, colour]) => fine(path, colour)),
