@@ -20,6 +20,7 @@ const WAY_TO = {
   calendar: taps('^Calendar'),
   tickets: taps('^Tickets'),
   mascot: taps('^Mascot'),
+  memories: taps('^Mascot', '^Memories'),
   fortune: taps('^Fortune'),
   stories: taps('^Stories'),
   story: taps('^Stories', PICNIC.title),

@@ -69,7 +69,7 @@ export function year({ count, from, to, lookPlace, keepsakes, figures }, setting
   const dates = t('cards.year.dates', { from: format.day(from), to: format.day(to) });
   return onStage(setting, [
     ...panel(band(510, 620, 900), colour),
-    ...disc(ROUND, colour, flatMascot(look, { ...ROUND, y: ROUND.y - 18 })),
+    ...disc(ROUND, colour, flatMascot(look, { ...ROUND, y: ROUND.y - 8 })),
     ...tag(mascot.name, 522, { ground: colour, ink: textOn(colour) }),
     ...words(t('cards.year.title', { count }), { ...band(606, 108), size: 84, colour: text }),
     ...words(dates, { ...band(714, 48), size: 34, colour: muted }),

@@ -80,9 +80,7 @@ export const DiaryEntry = memo(
             ))}
           </View>
           <Text variant="heading">{name}</Text>
-          <Text variant="caption" numberOfLines={4}>
-            {reason}
-          </Text>
+          <Text variant="caption">{reason}</Text>
         </View>
       </Touchable>
     );

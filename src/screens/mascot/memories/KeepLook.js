@@ -9,18 +9,14 @@ import { useAppDispatch, useFan } from '../../../hooks/useStore';
 import { fanActions } from '../../../services/store/fanSlice';
 import { lookName } from './wording';
 
-/**
- * Says which look is kept, if any, and offers the way back to the seasons.
- *
- * @param {{place?: number}} props With a place, it offers to keep that look first.
- */
+/** @param {{place: number}} props Offers to keep that look or, if it is kept, the way back. */
 export function KeepLook({ place }) {
   const locale = useLocale();
   const { t } = locale;
   const dispatch = useAppDispatch();
   const mascot = useFan((fan) => fan.mascot);
   const { name, keptLook } = mascot;
-  const offered = place === undefined || place === keptLook ? null : place;
+  const isKept = place === keptLook;
   return (
     <View style={layout.stack}>
       <LiveText variant="caption" tone="muted" centred>
@@ -29,10 +25,10 @@ export function KeepLook({ place }) {
           : t('memories.looks.keeping', { name, look: lookName(keptLook, mascot, locale) })}
       </LiveText>
       <Button
-        label={t(offered === null ? 'memories.looks.follow' : 'memories.looks.keep')}
-        icon={offered === null ? RotateCcw : Pin}
-        look={offered === null ? 'soft' : 'filled'}
-        onPress={() => dispatch(fanActions.lookKept(offered))}
+        label={t(isKept ? 'memories.looks.follow' : 'memories.looks.keep')}
+        icon={isKept ? RotateCcw : Pin}
+        look={isKept ? 'soft' : 'filled'}
+        onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
       />
     </View>
   );

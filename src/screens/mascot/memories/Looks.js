@@ -2,6 +2,7 @@ import chunk from 'lodash/chunk';
 import range from 'lodash/range';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
+import { LiveText } from '../../../components/basics/LiveText';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space, textScale } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
@@ -53,8 +54,10 @@ function LookTile({ place, isLatest }) {
 
 /** Every look that the mascot has had, side by side, from the latest back to the egg. */
 export function Looks() {
-  const { t } = useLocale();
+  const locale = useLocale();
+  const { t } = locale;
   const mascot = useFan((fan) => fan.mascot);
+  const { name, keptLook } = mascot;
   const latest = looksOf(mascot).length - 1;
   const columns = textScale() > 1.5 ? 1 : 2;
   return (
@@ -64,9 +67,11 @@ export function Looks() {
       initialNumToRender={4}
       maxToRenderPerBatch={2}
       ListHeaderComponent={
-        <Text variant="label" tone="onFill" centred style={styles.about}>
-          {t('memories.looks.about', { name: mascot.name })}
-        </Text>
+        <LiveText variant="label" tone="onFill" centred style={styles.about}>
+          {keptLook === null
+            ? t('memories.looks.about')
+            : t('memories.looks.keeping', { name, look: lookName(keptLook, mascot, locale) })}
+        </LiveText>
       }
       renderItem={({ item: places }) => (
         <View style={styles.row}>
@@ -84,9 +89,9 @@ export function Looks() {
 
 const styles = StyleSheet.create({
   about: { paddingTop: space.xs },
-  row: { flexDirection: 'row', gap: space.md, marginTop: space.md },
+  row: { flexDirection: 'row', gap: space.md, marginTop: space.lg },
   cell: { flex: 1, flexDirection: 'row' },
   tile: { padding: space.xs, gap: space.xs, borderRadius: radius.md, borderWidth: 2 },
   picture: { borderRadius: radius.sm, paddingTop: space.xs },
-  note: { position: 'absolute', top: space.sm, left: space.sm },
+  note: { position: 'absolute', top: -10, left: space.sm },
 });

@@ -1,12 +1,13 @@
+import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import { useState } from 'react';
-import { Card } from '../../../components/basics/Card';
+import { Button } from '../../../components/controls/Button';
 import { Screen } from '../../../components/frame/Screen';
 import { useGoBack } from '../../../hooks/useGoBack';
 import { useLocale } from '../../../hooks/useLocale';
-import { useFan } from '../../../hooks/useStore';
+import { useAppDispatch, useFan } from '../../../hooks/useStore';
+import { fanActions } from '../../../services/store/fanSlice';
 import { stageOf } from '../../../utils/mascot/growth';
 import { Diary } from './Diary';
-import { KeepLook } from './KeepLook';
 import { Looks } from './Looks';
 import { MemorySheet } from './MemorySheet';
 import { Shelves } from './Shelves';
@@ -18,6 +19,7 @@ import { useNewIds } from './useNewIds';
 
 export function MemoriesScreen() {
   const { t } = useLocale();
+  const dispatch = useAppDispatch();
   const [view, setView] = useState(/** @type {ViewName} */ ('diary'));
   const [opened, open] = useState(/** @type {Memory | null} */ (null));
   const isAdult = useFan((fan) => stageOf(fan.mascot) === 'adult');
@@ -31,9 +33,12 @@ export function MemoriesScreen() {
       footer={
         view === 'looks' &&
         keepsLook && (
-          <Card>
-            <KeepLook />
-          </Card>
+          <Button
+            label={t('memories.looks.follow')}
+            icon={RotateCcw}
+            look="raised"
+            onPress={() => dispatch(fanActions.lookKept(null))}
+          />
         )
       }
     >

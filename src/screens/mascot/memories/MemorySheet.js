@@ -33,6 +33,8 @@ export function MemorySheet({ memory, onClose }) {
 
   const { name, date, reason } = wordsOf(memory, mascot, locale);
   const title = year ? locale.t('memories.year.card') : name;
+  // One that is withdrawn while its sheet is open could never be taken off again.
+  const isInDiary = memories.some((each) => each.id === id);
   const place = lookPlaceOf(memory);
   return (
     <Sheet label={title} onClose={onClose}>
@@ -54,7 +56,7 @@ export function MemorySheet({ memory, onClose }) {
           </Text>
           <Text centred>{reason}</Text>
         </View>
-        {isKeepsake(memory) && isWearable(memory.kind) && (
+        {isInDiary && isKeepsake(memory) && isWearable(memory.kind) && (
           <WearButton keepsake={{ id, kind: memory.kind, tint: memory.tint }} quiet={!!year} />
         )}
         {place !== null && stageOf(mascot) === 'adult' && <KeepLook place={place} />}

@@ -1,8 +1,9 @@
 import Pin from 'lucide-react-native/icons/pin';
 import { StyleSheet, View } from 'react-native';
+import { useCardStyle } from '../../../components/basics/Card';
 import { Icon } from '../../../components/basics/Icon';
 import { Text } from '../../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../../components/basics/tokens';
+import { layout, radius, space } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { useLocale } from '../../../hooks/useLocale';
 import { useTheme } from '../../../hooks/useTheme';
@@ -14,26 +15,17 @@ export function ViewTabs({ views, value, pinned, onChange }) {
   const { t } = useLocale();
   const theme = useTheme();
   return (
-    <View
-      role="radiogroup"
-      aria-label={t('memories.views')}
-      style={[layout.wrap, layout.gutter, styles.tabs]}
-    >
+    <View role="radiogroup" aria-label={t('memories.views')} style={[useCardStyle(), styles.tabs]}>
       {views.map((view) => {
         const isChosen = view === value;
-        const tone = isChosen ? 'accent' : 'onFill';
+        const tone = isChosen ? 'card' : 'accent';
         return (
           <Touchable
             key={view}
             role="radio"
             aria-checked={isChosen}
             onPress={() => onChange(view)}
-            style={[
-              layout.centre,
-              styles.tab,
-              borderOf(isChosen ? theme.outline : theme.onFill),
-              isChosen && { backgroundColor: theme.card },
-            ]}
+            style={[layout.centre, styles.tab, isChosen && { backgroundColor: theme.accent }]}
           >
             {view === pinned && <Icon glyph={Pin} size={14} color={theme[tone]} />}
             <Text variant="label" tone={tone} maxFontSizeMultiplier={1.5}>
@@ -47,13 +39,19 @@ export function ViewTabs({ views, value, pinned, onChange }) {
 }
 
 const styles = StyleSheet.create({
-  tabs: { paddingBottom: space.sm },
+  tabs: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    gap: 0,
+    padding: 3,
+    marginHorizontal: space.lg,
+    marginBottom: space.sm,
+  },
   tab: {
     flexDirection: 'row',
     flexGrow: 1,
     gap: space.xs,
     paddingHorizontal: space.sm,
     borderRadius: radius.round,
-    borderWidth: 1,
   },
 });

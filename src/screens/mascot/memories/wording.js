@@ -1,10 +1,14 @@
 // A memory's words. They say only what its data proves.
+import { hash } from '../../../utils/hash';
 import { ADULT_PLACE, lookPlaceOf } from '../../../utils/mascot/diary/lookPlace';
 import { STAGES } from '../../../utils/mascot/growth';
 
 /** @import {Writing} from '../../../utils/locale/types' */
 /** @import {Memory} from '../../../utils/mascot/diary/memory' */
 /** @typedef {Pick<import('../../../utils/mascot/growth').Mascot, 'name' | 'grownWith' | 'seasons'>} Past */
+
+/** Finds are the commonest memory, so they are told in several ways. Each suits an egg too. */
+const FINDS = /** @type {const} */ (['kept', 'secret', 'waiting', 'fond']);
 
 /** @type {(place: number, mascot: Past, writing: Writing) => string} "Baby", or "Spring 2028". */
 export function lookName(place, { seasons }, { t }) {
@@ -15,7 +19,7 @@ export function lookName(place, { seasons }, { t }) {
 }
 
 /** @type {(memory: Memory, mascot: Past, writing: Writing) => string} */
-function reasonOf({ moment, about, count = 0 }, { name, grownWith, seasons }, writing) {
+function reasonOf({ id, moment, about, count = 0 }, { name, grownWith, seasons }, writing) {
   const { t, format, inLanguage } = writing;
   if (moment === 'growth') {
     const trait = grownWith[count - 1];
@@ -24,6 +28,8 @@ function reasonOf({ moment, about, count = 0 }, { name, grownWith, seasons }, wr
       trait && t(`mascot.mark.${trait}`),
     ]);
   }
+  if (moment === 'find')
+    return t(`memories.find.${FINDS[hash('found', id) % FINDS.length]}`, { name });
   if (moment === 'season') {
     const way = seasons[count - 1]?.way;
     return way ? t(`memories.way.${way}`) : '';

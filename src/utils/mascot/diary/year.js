@@ -44,8 +44,8 @@ function handfulOf(keepsakes) {
     .map(({ kind, tint }) => ({ kind, tint }));
 }
 
-/** @type {(lived: Memory[], days: number) => Year['figures']} */
-function figuresOf(lived, days) {
+/** @type {(lived: Memory[], keepsakes: number, days: number) => Year['figures']} */
+function figuresOf(lived, keepsakes, days) {
   /** @param {Moment} wanted */
   const all = (wanted) => lived.filter(({ moment }) => moment === wanted);
   /** @type {Year['figures']} */
@@ -54,7 +54,8 @@ function figuresOf(lived, days) {
     { figure: 'win', value: all('win').length },
     { figure: 'series', value: all('series').length },
     { figure: 'score', value: Math.max(0, ...all('score').map(({ count = 0 }) => count)) },
-    { figure: 'keepsakes', value: lived.filter(isKeepsake).length },
+    // The anniversary's own is not worth counting alone.
+    { figure: 'keepsakes', value: keepsakes > 1 ? keepsakes : 0 },
     { figure: 'birthday', value: all('birthday').length },
     { figure: 'find', value: all('find').length },
     { figure: 'days', value: days },
@@ -76,12 +77,13 @@ export function yearOf(anniversary, memories) {
   );
   // An undated growth came before the diary began.
   const places = memories.filter(({ date }) => (date ?? '') <= end).map(lookPlaceOf);
+  const keepsakes = [anniversary, ...lived].filter(isKeepsake);
   return {
     count,
     from,
     to: addDays(end, -1),
     lookPlace: Math.max(0, ...places.map((place) => place ?? 0)),
-    keepsakes: handfulOf([anniversary, ...lived].filter(isKeepsake)),
-    figures: figuresOf(lived, dayNumber(end) - dayNumber(from)),
+    keepsakes: handfulOf(keepsakes),
+    figures: figuresOf(lived, keepsakes.length, dayNumber(end) - dayNumber(from)),
   };
 }
