@@ -7,7 +7,8 @@ import { within } from '@testing-library/react-native';
 import { Modal } from 'react-native';
 import { MascotDrawing } from '../../src/components/mascot/MascotDrawing';
 import { MascotFigure } from '../../src/components/mascot/MascotFigure';
-import { livedBackup, livedRows, memoriesIn } from '../support/livedFan.mjs';
+import { livedBackup, livedRows } from '../support/livedFan.mjs';
+import { livedMemories } from '../support/livedMemories.mjs';
 import { START } from '../support/sampleManifest.mjs';
 
 beforeEach(painter.reset);
@@ -21,7 +22,7 @@ const keepsake = (moment, kind, date, rest) => ({
 
 /** A fan of a year, whose `latest` memories are of today and so head the diary. */
 async function livedFan(latest = [], { years = 1, change = (memory) => memory, mascot } = {}) {
-  const earlier = memoriesIn(livedRows({ now: START, years })).map(change);
+  const earlier = livedMemories({ now: START, years }).map(change);
   const memories = [...earlier, ...[...latest].reverse()];
   storage.setRows('fan', livedRows({ now: START, years, mascot, lists: { memories } }));
   await launch();
