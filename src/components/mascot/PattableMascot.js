@@ -1,12 +1,12 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useLocale } from '../../hooks/useLocale';
+import { useMascotLine } from '../../hooks/useMascotLine';
 import { useTheme } from '../../hooks/useTheme';
 import { appearanceOf } from '../../utils/mascot/appearance';
-import { feelingOf } from '../../utils/mascot/care';
 import { stageOf } from '../../utils/mascot/growth';
 import { Text } from '../basics/Text';
-import { layout, radius, space } from '../basics/tokens';
+import { layout, radius, space, textWidth } from '../basics/tokens';
 import { guardTap } from '../controls/doubleTap';
 import { MascotStage } from './MascotStage';
 
@@ -15,16 +15,13 @@ import { MascotStage } from './MascotStage';
  *
  * @param {{care: ReturnType<typeof import('../../hooks/useMascotCare').useMascotCare>, share: number, reserved?: number}} props
  */
-export function PattableMascot({ care: { mascot, reaction, pat }, share, reserved }) {
-  const { t, format } = useLocale();
+export function PattableMascot({ care, share, reserved }) {
+  const { mascot, reaction, pat } = care;
+  const { t } = useLocale();
   const theme = useTheme();
   const { name } = mascot;
   const stage = stageOf(mascot);
-  const feeling = feelingOf(mascot);
-  const line = format.sentences([
-    t(`mascot.doing.${reaction?.kind ?? feeling}`, { name, context: stage }),
-    reaction?.xp ? t('mascot.earned', { xp: reaction.xp }) : null,
-  ]);
+  const { line, feeling } = useMascotLine(care);
   useAnnouncement(reaction && line);
   return (
     <View style={styles.block}>
@@ -52,7 +49,7 @@ export function PattableMascot({ care: { mascot, reaction, pat }, share, reserve
           {t(`mascot.stage.${stage}`)}
         </Text>
       </View>
-      <Text tone="onFill" centred role="status">
+      <Text tone="onFill" centred role="status" style={styles.line}>
         {line}
       </Text>
     </View>
@@ -70,5 +67,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.lg,
     borderWidth: 1,
   },
+  // A short line and a long one leave the mascot in the same place.
+  line: { minHeight: textWidth(44) },
   name: { flexShrink: 1 },
 });

@@ -57,11 +57,7 @@ export function SongScreen() {
   const catalogue = useCatalogue();
   const song = useMemo(() => catalogue?.songs.find((each) => each.id === id), [catalogue, id]);
   return (
-    <Screen
-      title={t('screens.song')}
-      onBack={goBack}
-      action={song && <StarButton songId={song.id} />}
-    >
+    <Screen title={t('screens.song')} onBack={goBack} action={song && <StarButton song={song} />}>
       {!catalogue && <ContentPending what="songs" />}
       {catalogue && song && (
         <SongDetails key={id} song={inLanguage(song)} credits={catalogue.creditsOf(song)} />

@@ -7,13 +7,15 @@ import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch } from '../../hooks/useStore';
 import { useTheme } from '../../hooks/useTheme';
 import { fanActions } from '../../services/store/fanSlice';
+import { titleCopyOf } from '../../utils/mascot/voice/title';
 import { useStarredIds } from './useSongs';
 
-/** @param {{songId: string}} props */
-export function StarButton({ songId }) {
+/** @param {{song: import('../../utils/music/song').Song}} props */
+export function StarButton({ song }) {
   const { t } = useLocale();
   const dispatch = useAppDispatch();
   const { accent } = useTheme();
+  const songId = song.id;
   const starred = useStarredIds().has(songId);
   return (
     <Touchable
@@ -21,7 +23,14 @@ export function StarButton({ songId }) {
       selected={starred}
       repeats
       onPress={() =>
-        dispatch(fanActions.songStarred({ songId, starred: !starred, now: Date.now() }))
+        dispatch(
+          fanActions.songStarred({
+            songId,
+            starred: !starred,
+            about: titleCopyOf(song),
+            now: Date.now(),
+          }),
+        )
       }
       style={[useCardStyle(), layout.centre, styles.button]}
     >

@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import clamp from 'lodash/clamp';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import { useEffect, useMemo } from 'react';
+import { useEffect, useEffectEvent, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Text } from '../../components/basics/Text';
@@ -14,6 +14,7 @@ import { useLocale } from '../../hooks/useLocale';
 import { usePlatform } from '../../hooks/usePlatform';
 import { useAppDispatch } from '../../hooks/useStore';
 import { fanActions } from '../../services/store/fanSlice';
+import { titleCopyOf } from '../../utils/mascot/voice/title';
 import { filterStories, nextUnread, publishedStories } from '../../utils/stories/list';
 import { nextEpisode } from '../../utils/stories/series';
 import { OriginalSwitch } from './OriginalSwitch';
@@ -47,9 +48,12 @@ export function Reader({ story, pages, library, filter, onOpen, exit }) {
 
   useAnnouncement(speaker ? t('stories.spokenLine', { speaker: speaker.name, text }) : text);
 
+  const finish = useEffectEvent((/** @type {string} */ storyId) =>
+    dispatch(fanActions.storyFinished({ storyId, about: titleCopyOf(story), now: Date.now() })),
+  );
   useEffect(() => {
-    if (isEnd) dispatch(fanActions.storyFinished({ storyId: story.id, now: Date.now() }));
-  }, [dispatch, isEnd, story.id]);
+    if (isEnd) finish(story.id);
+  }, [isEnd, story.id]);
 
   useEffect(() => {
     if (!isFocused) return;

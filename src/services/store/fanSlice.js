@@ -17,6 +17,7 @@ import { puzzleCases } from './cases/puzzle';
 import { songCases } from './cases/songs';
 import { storyCases } from './cases/stories';
 import { ticketCases } from './cases/tickets';
+import { withGreeting } from './cases/voice';
 
 /** @import {UnknownAction} from '@reduxjs/toolkit' */
 /** @import {Fan, FanData} from '../saving/schema' */
@@ -97,5 +98,5 @@ export const isFanAction = (action) => action.type.startsWith(`${slice.name}/`);
 export function fanReducer(fan = NO_FAN, action) {
   if (fanReplaced.match(action)) return action.payload;
   const applies = fanActions.onboarded.match(action) === (fan.profile === null);
-  return applies ? slice.reducer(/** @type {Fan} */ (fan), action) : fan;
+  return applies ? withGreeting(slice.reducer(/** @type {Fan} */ (fan), action), action) : fan;
 }

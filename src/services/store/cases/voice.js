@@ -1,0 +1,46 @@
+import {
+  LOTTERY_TOPICS,
+  NEWS_TOPICS,
+  SHOW_TOPICS,
+  lastSpokeAt,
+  saidBy,
+} from '../../../utils/mascot/voice/greeting';
+import { CRACKS } from '../../../utils/mascot/voice/lines';
+import { WEARABLES } from '../../../utils/mascot/keepsakes';
+
+/** @import {Fan} from '../../saving/schema' */
+
+/**
+ * The actions after which the mascot may speak, and the news that each brings at once. Other news
+ * waits, so that the line doesn't change by itself. A background check dispatches none of them.
+ *
+ * @type {Map<string, string[]>}
+ */
+const OCCASIONS = new Map(
+  Object.entries({
+    onboarded: [],
+    appOpened: NEWS_TOPICS,
+    timePassed: [],
+    mascotPatted: CRACKS,
+    mascotFed: CRACKS,
+    wearingSwitched: WEARABLES,
+    storyFinished: ['story'],
+    songStarred: ['song'],
+    goingSwitched: SHOW_TOPICS,
+    roundMarked: LOTTERY_TOPICS,
+    markUndone: [],
+  }).map(([name, topics]) => [`fan/${name}`, topics]),
+);
+
+/**
+ * Follows an action's own case, and is outside Immer because it reads the long lists.
+ *
+ * @type {(fan: Fan, action: {type: string, payload?: any}) => Fan}
+ */
+export function withGreeting(fan, { type, payload }) {
+  const urgent = OCCASIONS.get(type);
+  if (!urgent) return fan;
+  const now = typeof payload === 'number' ? payload : (payload.now ?? lastSpokeAt(fan));
+  const said = saidBy(fan, now, urgent);
+  return said === fan.said ? fan : { ...fan, said };
+}
