@@ -1,7 +1,7 @@
 import { AppRegistry } from 'react-native';
 import { FlatMascot } from '../../../src/components/mascot/FlatMascot';
 import { createRenderer } from '../../../src/components/mascot/scene/createRenderer.web';
-import { mascotLook } from '../../../src/utils/mascot/look';
+import { dressedLook } from '../../../src/utils/mascot/appearance';
 import { REACTIONS, poseAt } from '../../../src/utils/mascot/shape/motion';
 import { poseParts } from '../../../src/utils/mascot/shape/poseParts';
 import { cameraPoseAt } from '../../../src/utils/mascot/shape/poses';
@@ -16,7 +16,7 @@ const draw = query.get('style') === 'flat' ? null : createRenderer(canvas, poseP
 
 /** @param {{ cell: Cell }} props */
 function Picture({ cell }) {
-  const look = mascotLook(cell);
+  const look = dressedLook({ seed: cell.seed, grownWith: cell.grownWith, worn: cell.worn });
   const reaction = cell.reaction ? { kind: cell.reaction, id: 1, startedAt: 0 } : null;
   const showing = { feeling: cell.feeling, reaction };
   if (!draw) return <FlatMascot {...showing} look={look} size={size} still />;

@@ -9,6 +9,7 @@ import times from 'lodash/times.js';
  * @property {Trait[]} grownWith
  * @property {Feeling} feeling
  * @property {string} ground
+ * @property {import('../../../src/utils/mascot/appearance').Extras['worn']} [worn]
  * @property {ReactionKind} [reaction] Caught a third of the way through.
  * @property {string} [pose] One of the camera's, in 3D only.
  * @property {{ turn: number, tilt?: number, lift?: number }} [view] Seen from another side, in 3D only.
@@ -51,7 +52,7 @@ const VIEWS = [
 ];
 
 /** @type {Record<string, Sheet>} */
-export const SHEETS = {
+const BARE = {
   egg: everySeed(() => []),
   ...Object.fromEntries(
     ['baby', 'child', 'adult'].flatMap((stage, index) => [
@@ -111,4 +112,56 @@ export const SHEETS = {
       })),
     ),
   },
+};
+
+/** @type {import('../../../src/utils/mascot/keepsakes').Wearable[][]} By slot. */
+const WEARABLES = [
+  ['partyHat', 'crown', 'headphones', 'flowerCrown', 'strawHat'],
+  ['glasses', 'starShades'],
+  ['towel', 'medal', 'bowTie', 'scarf'],
+  ['penlight', 'uchiwa', 'balloon'],
+];
+const TINTS = ['#ff4f9a', '#1e6bff', '#ffffff', '#e8332a', '#19b67a', '#000000', '#ffd400'];
+const STAGES = ['egg', 'baby', 'child', 'adult'];
+
+/** @type {(index: number) => Cell['worn']} Something in each slot, but every third face is bare. */
+const outfit = (index) =>
+  WEARABLES.map((kinds, slot) => ({
+    kind: kinds[index % kinds.length],
+    tint: TINTS[(index + 3 * slot) % TINTS.length],
+  })).filter((_, slot) => slot !== 1 || index % 3 !== (index >> 2) % 3);
+
+/** @type {(sheet: Sheet, cellsPerOutfit: number) => Sheet} */
+const dressed = (sheet, cellsPerOutfit) => ({
+  ...sheet,
+  cells: sheet.cells.map((cell, index) => ({
+    ...cell,
+    worn: outfit(Math.floor(index / cellsPerOutfit)),
+  })),
+});
+
+/** @type {(kind: (typeof WEARABLES)[number][number]) => Sheet} Each of the 24 at each stage. */
+const everyoneIn = (kind) => ({
+  columns: 12,
+  size: 160,
+  cells: STAGES.flatMap((_, growths) =>
+    everySeed((cell) => mixedTraits(cell, growths)).cells.map((cell, index) => ({
+      ...cell,
+      ground: GROUNDS[growths],
+      worn: [{ kind, tint: TINTS[index % TINTS.length] }],
+    })),
+  ),
+});
+
+/** @type {Record<string, Sheet>} */
+export const SHEETS = {
+  ...BARE,
+  ...Object.fromEntries([
+    ...STAGES.map((stage) => [`worn-${stage}`, dressed(BARE[`${stage}-mixed`] ?? BARE.egg, 1)]),
+    ...['feelings', 'poses', 'turnaround'].map((name) => [
+      `worn-${name}`,
+      dressed(BARE[name], BARE[name].columns),
+    ]),
+    ...WEARABLES.flat().map((kind) => [`worn-${kind}`, everyoneIn(kind)]),
+  ]),
 };

@@ -44,10 +44,10 @@ const Shape = memo(
 );
 
 const Limb = memo(
-  /** @param {{ geometry: Geometry, origin: Vector, visible: boolean, angle: number }} props */
-  function Limb({ geometry, origin, visible, angle }) {
+  /** @param {{ geometry: Geometry, position: Vector, visible: boolean, angle: number }} props */
+  function Limb({ geometry, position, visible, angle }) {
     return (
-      <ViroNode position={origin} rotation={[0, 0, angle * DEGREES]} visible={visible}>
+      <ViroNode position={position} rotation={[0, 0, angle * DEGREES]} visible={visible}>
         <Shape geometry={geometry} />
       </ViroNode>
     );
@@ -66,17 +66,24 @@ export function useClock(still) {
   return clock;
 }
 
-/** @param {{ parts: Part[], pose: Pose }} props Give each stage its own `key`. */
-export function ViroCreature({ parts, pose }) {
+/**
+ * Each look gets new views. Android's Viro would change a geometry's vertices, triangles and
+ * materials one after another, and a frame drawn in between would mix two shapes.
+ *
+ * @param {{ look: Look, parts: Part[], pose: Pose }} props
+ */
+export function ViroCreature({ look, parts, pose }) {
+  const key = useMemo(() => JSON.stringify(look), [look]);
   const [across, up] = stretchScale(pose.stretch);
   return (
     <ViroNode
+      key={key}
       position={[0, GROUND + pose.lift, 0]}
       rotation={[(pose.nod ?? 0) * DEGREES, pose.turn * DEGREES, pose.tilt * DEGREES]}
       scale={[across, up, across]}
     >
       {parts.map((part, index) => (
-        <Limb key={index} geometry={part.geometry} origin={part.origin} {...partPose(part, pose)} />
+        <Limb key={index} geometry={part.geometry} {...partPose(part, pose)} />
       ))}
     </ViroNode>
   );
@@ -89,7 +96,7 @@ export function ViroMascot({ look, feeling, reaction, still }) {
   return (
     <>
       <Shape geometry={shadow} />
-      <ViroCreature key={look.stage} parts={parts} pose={pose} />
+      <ViroCreature look={look} parts={parts} pose={pose} />
     </>
   );
 }

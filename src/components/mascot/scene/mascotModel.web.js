@@ -73,7 +73,6 @@ export function mascotModel(look, extras = []) {
   const limbs = parts.map((part) => ({ part, mesh: meshOf(part.geometry, look) }));
   const shadowMesh = meshOf(shadow, look);
   const creature = new Group().add(...limbs.map(({ mesh }) => mesh));
-  for (const { part, mesh } of limbs) mesh.position.set(...part.origin);
 
   return {
     creature,
@@ -86,7 +85,8 @@ export function mascotModel(look, extras = []) {
       creature.rotation.set(pose.nod ?? 0, pose.turn, pose.tilt);
       creature.scale.set(across, up, across);
       for (const { part, mesh } of limbs) {
-        const { visible, angle } = partPose(part, pose);
+        const { visible, position, angle } = partPose(part, pose);
+        mesh.position.set(...position);
         mesh.visible = visible;
         mesh.rotation.z = angle;
       }

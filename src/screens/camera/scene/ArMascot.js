@@ -26,7 +26,7 @@ export function ArMascot({ look: wanted, still, poseId, onShown }) {
   const pose = cameraPoseAt(poseId, { still, now: now - since });
   return (
     <ViroNode position={fit.offset} scale={[fit.scale, fit.scale, fit.scale]}>
-      <ViroCreature key={look.stage} parts={parts} pose={pose} />
+      <ViroCreature look={look} parts={parts} pose={pose} />
     </ViroNode>
   );
 }

@@ -27,3 +27,19 @@ export const attach = (pieces, { order, depth, plump, unseen, joint, ...root }) 
       joint: joint && { name: joint, side: side * hand, x: root.x * side, y: root.y },
     };
   });
+
+/** How much of its arm's swing a held thing leans outwards by. */
+const WRIST = -0.12;
+
+/**
+ * How far what is on a joint moves and turns. A held thing goes with the paw but stays upright, or
+ * it would swing into the face.
+ *
+ * @type {(joint: Joint, angle: number) => { x: number, y: number, angle: number }}
+ */
+export function swing({ grip }, angle) {
+  if (!grip) return { x: 0, y: 0, angle };
+  const lean = angle * WRIST;
+  const [cos, sin] = [Math.cos(angle) - Math.cos(lean), Math.sin(angle) - Math.sin(lean)];
+  return { x: grip[0] * cos - grip[1] * sin, y: grip[0] * sin + grip[1] * cos, angle: lean };
+}

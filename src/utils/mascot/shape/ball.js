@@ -23,6 +23,12 @@ export function surfacePoint({ centre, radii, taper, jaw }, direction) {
   ];
 }
 
+/** @type {(ball: Ball, by: number) => Ball} */
+export const swollen = (ball, by) => ({
+  ...ball,
+  radii: [ball.radii[0] + by, ball.radii[1] + by, ball.radii[2] + by],
+});
+
 /** @type {(ball: Ball, angle: number) => Vector} On the outline, clockwise from the top. */
 export const rimPoint = (ball, angle) => surfacePoint(ball, [sin(angle), cos(angle), 0]);
 

@@ -1,3 +1,4 @@
+import { swing } from './attach';
 import { surfacePoint, wrapAt } from './ball';
 import { eyeMarks, mouthMarks } from './face';
 import { LINING, mascotFigure } from './figure';
@@ -55,19 +56,23 @@ function ballLayers(ball, face) {
 }
 
 /** @type {(puff: Puff, pose: Pose) => Layer[]} */
-function puffLayers({ form, colour, lining, joint }, pose) {
+function puffLayers({ form, colour, lining, joint, plain, hole }, pose) {
   const { x, y } = joint ?? { x: 0, y: 0 };
-  const angle = joint ? pose[joint.name] * joint.side : 0;
-  const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
-  const pathAt = (/** @type {number} */ reach) =>
+  const moved = joint ? swing(joint, pose[joint.name] * joint.side) : { x, y, angle: 0 };
+  const [cos, sin] = [Math.cos(moved.angle), Math.sin(moved.angle)];
+  const pathAt = (/** @type {number} */ reach, ribs = form) =>
     pathThrough(
-      form.map((rib) => {
+      ribs.map((rib) => {
         const across = rib[0] + (rib[2] - rib[0]) * reach - x;
         const up = rib[1] + (rib[3] - rib[1]) * reach - y;
-        return [x + across * cos - up * sin, y + across * sin + up * cos];
+        return [x + moved.x + across * cos - up * sin, y + moved.y + across * sin + up * cos];
       }),
     );
-  const cushion = { path: pathAt(1), fill: colour, outlined: true };
+  const cushion = {
+    path: pathAt(1) + (hole ? pathAt(1, hole) : ''),
+    fill: colour,
+    outlined: !plain,
+  };
   return lining ? [cushion, { path: pathAt(LINING), fill: lining }] : [cushion];
 }
 

@@ -1,4 +1,4 @@
-import { plane, restingOn } from './depth';
+import { plane, restingOn, skinDepth } from './depth';
 import { cheekMarks } from './face';
 import { lifeMarks } from './lifeMarks';
 import { armPuffs, crestPuffs, earPuffs, footPuffs } from './limbs';
@@ -7,6 +7,8 @@ import { regaliaPuffs } from './regalia';
 import { GROUND } from './staging';
 import { tailPuffs } from './tail';
 import { birthmark, pinPuffs } from './traitMarks';
+import { dress } from './worn/dress';
+import { isCovered, wornOn } from './worn/slots';
 
 /** @import { Look } from '../look' */
 /** @import { Ball, Puff } from './types' */
@@ -57,14 +59,29 @@ function headOf(look) {
   };
 }
 
-/**
- * Lays a look out as balls and puffs, which the flat drawing and the mesh both follow.
- *
- * @param {Look} look
- * @returns {Figure}
- */
-export function mascotFigure(look) {
+/** @type {(look: Look, head: Ball) => Puff[]} They drop below neckwear, and one opens to hold a thing. */
+function childArms(look, head) {
+  const [width] = head.radii;
+  const drop = wornOn(look, 'neck') ? 0.07 : 0;
+  const y = GROUND + 0.34 - drop;
+  const folded = {
+    x: width * 0.68,
+    y,
+    order: 0.46,
+    depth: restingOn(head, width * 0.6, GROUND + 0.31 - drop, 0.062),
+    angle: 2.2,
+    scale: 0.92,
+  };
+  if (!wornOn(look, 'hand')) return armPuffs(look, folded);
+  const x = width * 0.78;
+  const depth = plane(skinDepth(head, x, y) + 0.08);
+  return armPuffs(look, folded, { ...folded, x, depth, angle: -1.6 });
+}
+
+/** @type {(look: Look) => Figure} */
+function bareFigure(look) {
   const head = headOf(look);
+  const pin = isCovered(look, 'pin') ? [] : pinPuffs(look, head);
 
   switch (look.stage) {
     case 'egg':
@@ -85,15 +102,8 @@ export function mascotFigure(look) {
           ...crestPuffs(look, head, 1),
           ...earPuffs(look, head, 1),
           ...tailPuffs(look, head, 0.85, 2.24),
-          ...pinPuffs(look, head),
-          ...armPuffs(look, {
-            x: head.radii[0] * 0.68,
-            y: GROUND + 0.34,
-            order: 0.46,
-            depth: restingOn(head, head.radii[0] * 0.6, GROUND + 0.31, 0.062),
-            angle: 2.2,
-            scale: 0.92,
-          }),
+          ...pin,
+          ...childArms(look, head),
           ...footPuffs(look, { x: 0.25, y: GROUND + 0.07, order: 0.38 }, 0.26),
         ],
       };
@@ -116,7 +126,7 @@ export function mascotFigure(look) {
           ...crestPuffs(look, head, 0.95),
           ...earPuffs(look, head, 1),
           ...tailPuffs(look, body, 0.75, 2.3),
-          ...pinPuffs(look, head),
+          ...pin,
           ...regaliaPuffs(look, body),
           ...armPuffs(look, {
             x: 0.23 * look.body.width,
@@ -131,3 +141,12 @@ export function mascotFigure(look) {
     }
   }
 }
+
+/**
+ * Lays a look out as balls and puffs, which the flat drawing and the mesh both follow.
+ *
+ * @param {Look} look
+ * @returns {Figure}
+ */
+export const mascotFigure = (look) =>
+  look.worn?.length ? dress(look, bareFigure(look)) : bareFigure(look);

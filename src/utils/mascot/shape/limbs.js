@@ -3,6 +3,7 @@ import { rimPoint } from './ball';
 import { plane } from './depth';
 import { bothSides, curve, heart, oval, place, sparkle, spiral } from './forms';
 import { LEAF, MOONLIGHT, ROSE } from './paints';
+import { isCovered } from './worn/slots';
 
 /** @import { Look } from '../look' */
 /** @import { Piece, Root } from './attach' */
@@ -143,6 +144,7 @@ function crestOf({ crest, colours }) {
 
 /** @type {(look: Look, head: Ball, scale: number) => Puff[]} */
 export function crestPuffs(look, head, scale) {
+  if (isCovered(look, 'crest')) return [];
   const [x, y] = rimPoint(head, 0);
   const { side, crest } = look;
   return attach(crestOf(look), {
@@ -158,11 +160,16 @@ export function crestPuffs(look, head, scale) {
   });
 }
 
-/** @type {(look: Look, root: Root) => Puff[]} */
-export function armPuffs({ colours }, root) {
+/** @type {(look: Look, right: Root, left?: Root) => Puff[]} */
+export function armPuffs({ colours }, right, left = right) {
   const form = curve([0, 0, 0.072], [0, 0.05, 0.078], [0, 0.1, 0.068], 3);
   return bothSides((side) =>
-    attach([{ colour: colours.coat, form }], { ...root, side, plump: 0.9, joint: 'arms' }),
+    attach([{ colour: colours.coat, form }], {
+      ...(side < 0 ? left : right),
+      side,
+      plump: 0.9,
+      joint: 'arms',
+    }),
   );
 }
 

@@ -1,3 +1,4 @@
+import { swing } from './attach';
 import { eyeMarks, mouthMarks } from './face';
 import { mascotFigure } from './figure';
 import { oval } from './forms';
@@ -19,6 +20,7 @@ import { ballSurfaces, markSurface, puffSurfaces } from './surfaces';
  * @property {Geometry} geometry Measured from `origin`.
  * @property {Vector} origin What it turns about, measured from the ground under the mascot.
  * @property {Joint} [joint]
+ * @property {import('./worn/slots').Slot} [slot] Where it is worn, if it is a keepsake.
  * @property {Eyes} [eyes] It shows only in poses with these eyes.
  * @property {Mouth} [mouth] It shows only in poses with this mouth.
  * @property {string} [pose] It shows only in the pose of this name.
@@ -34,7 +36,8 @@ const SHADOW_BANDS = 16;
 const BEHIND_EVERYTHING = -1.2;
 
 /** @type {(a: Vector, b: Vector) => boolean} */
-const isApart = (a, b) => Math.abs(a[0] - b[0]) + Math.abs(a[1] - b[1]) > 1e-9;
+const isApart = (a, b) =>
+  Math.abs(a[0] - b[0]) + Math.abs(a[1] - b[1]) + Math.abs(a[2] - b[2]) > 1e-9;
 
 /** @type {(surfaces: Surface[], origin: Vector) => Geometry} */
 function geometryOf(surfaces, origin) {
@@ -107,15 +110,15 @@ export function mascotMesh(look) {
   const faceOf = (/** @type {Mark[]} */ marks) =>
     partOf(marks.map((mark) => markSurface(head, mark, false)));
   const fixed = [...ballSurfaces(head, ink), ...(body ? ballSurfaces(body, ink) : [])];
-  /** @type {Map<string, { joint: Joint, surfaces: Surface[] }>} */
+  /** @type {Map<string, Pick<Part, 'joint' | 'slot'> & { surfaces: Surface[] }>} */
   const limbs = new Map();
 
   for (const puff of puffs) {
-    const { joint } = puff;
+    const { joint, slot } = puff;
     const surfaces = puffSurfaces(puff, ink);
-    if (joint) {
-      const key = joint.name + joint.side;
-      limbs.set(key, { joint, surfaces: [...(limbs.get(key)?.surfaces ?? []), ...surfaces] });
+    const key = slot ?? (joint && joint.name + Math.sign(joint.x));
+    if (key) {
+      limbs.set(key, { joint, slot, surfaces: [...(limbs.get(key)?.surfaces ?? []), ...surfaces] });
     } else {
       fixed.push(...surfaces);
     }
@@ -123,7 +126,10 @@ export function mascotMesh(look) {
   return {
     parts: [
       partOf(fixed),
-      ...[...limbs.values()].map(({ surfaces, joint }) => partOf(surfaces, joint)),
+      ...[...limbs.values()].map(({ surfaces, joint, slot }) => ({
+        ...partOf(surfaces, joint),
+        slot,
+      })),
       ...EYES.map((eyes) => ({ ...faceOf(eyeMarks(look, head, eyes)), eyes })),
       ...MOUTHS.map((mouth) => ({ ...faceOf(mouthMarks(look, head, mouth)), mouth })),
     ],
@@ -137,13 +143,15 @@ function raiseOf({ name, side, x }, { raised }) {
   return isRaised ? (side * x < 0 ? 2.6 : 0.65) : 0;
 }
 
-/** @type {(part: Part, pose: Pose) => { visible: boolean, angle: number }} */
-export function partPose({ joint, eyes, mouth, pose: name }, pose) {
+/** @type {(part: Part, pose: Pose) => { visible: boolean, position: Vector, angle: number }} */
+export function partPose({ origin, joint, eyes, mouth, pose: name }, pose) {
+  const moved = joint && swing(joint, (pose[joint.name] + raiseOf(joint, pose)) * joint.side);
   return {
     visible:
       (!eyes || eyes === pose.eyes) &&
       (!mouth || mouth === pose.mouth) &&
       (!name || name === pose.name),
-    angle: joint ? (pose[joint.name] + raiseOf(joint, pose)) * joint.side : 0,
+    position: moved && joint.grip ? [origin[0] + moved.x, origin[1] + moved.y, 0] : origin,
+    angle: moved?.angle ?? 0,
   };
 }

@@ -6,6 +6,7 @@ import { arc, bothSides, curve, heart, place, sparkle, star } from './forms';
 import { partOf } from './mesh';
 import { CANDY, CHERRY, GOLD, MOONLIGHT, PAPER, WHITE } from './paints';
 import { markSurface, puffSurfaces } from './surfaces';
+import { wornOn } from './worn/slots';
 
 /** @import { Look } from '../look' */
 /** @import { Part } from './mesh' */
@@ -15,6 +16,7 @@ import { markSurface, puffSurfaces } from './surfaces';
 
 /** In front of ears and wings. */
 const CHARM_DEPTH = 0.2;
+const EARCUP = 0.13;
 
 /**
  * `x` is how far beyond the head's side, and is negative on the left. `y` is from its middle.
@@ -61,16 +63,19 @@ export function poseParts(look) {
     ...eyeMarks(look, head, 'open').filter(({ at }) => at[0] < 0),
     ...eyeMarks(look, head, 'smiling').filter(({ at }) => at[0] > 0),
   ];
+  const width = head.radii[0] + (wornOn(look, 'head') === 'headphones' ? EARCUP : 0);
+  /** @param {Charm} charm What the mascot holds takes the place of those on the left. */
+  const hasRoom = ([, , x]) => x > 0 || !wornOn(look, 'hand');
   /** @param {Charm} charm */
   function surfacesOf([form, colour, x, y, angle]) {
-    const spot = { x: x + Math.sign(x) * head.radii[0], y: y + head.centre[1], angle };
+    const spot = { x: x + Math.sign(x) * width, y: y + head.centre[1], angle };
     const puff = { form: place(form, spot), colour, order: 0, depth: plane(CHARM_DEPTH) };
     return puffSurfaces({ ...puff, plump: 0.7 }, look.colours.ink);
   }
   return [
     { ...partOf(wink.map((mark) => markSurface(head, mark, false))), eyes: 'winking' },
     ...Object.entries(charmsOf(look)).map(([pose, charms]) => ({
-      ...partOf(charms.flatMap(surfacesOf)),
+      ...partOf(charms.filter(hasRoom).flatMap(surfacesOf)),
       pose,
     })),
   ];

@@ -2,6 +2,7 @@ import { BADGE_DEPTH, attach } from './attach';
 import { bowed, plane, skinDepth } from './depth';
 import { bothSides, curve, heart, oval, place, rounded, sparkle } from './forms';
 import * as paint from './paints';
+import { wornOn } from './worn/slots';
 
 /** @import { Trait } from '../growth' */
 /** @import { Look } from '../look' */
@@ -117,12 +118,15 @@ function wingPuffs(pieces, body, isCape) {
 export function regaliaPuffs(look, body) {
   const trait = look.grownWith[2];
   const { collar, wing } = REGALIA[trait];
+  const wings = wingPuffs(wing(), body, trait === 'reader');
+  // Neckwear takes the place of the collar and of what lies on the chest.
+  if (wornOn(look, 'neck')) return wings;
   const y = body.centre[1];
   const charm = { form: sparkle(0.08), colour: paint.MOONLIGHT };
   const chest = { x: 0, order: 0, depth: plane(skinDepth(body, 0, y) + 0.04, { y, perY: 0.25 }) };
 
   return [
-    ...wingPuffs(wing(), body, trait === 'reader'),
+    ...wings,
     ...collarPuffs(collar, body),
     ...(trait === 'reader'
       ? attach(openBook(), { ...chest, y: y - 0.085, scale: 0.9, depth: plane(0.19) })

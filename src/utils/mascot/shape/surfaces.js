@@ -2,9 +2,10 @@ import groupBy from 'lodash/groupBy';
 import mapValues from 'lodash/mapValues';
 import meanBy from 'lodash/meanBy';
 import { BADGE_DEPTH } from './attach';
-import { surfacePoint, wrapAt } from './ball';
+import { surfacePoint, swollen, wrapAt } from './ball';
 import { LINING, OUTLINE } from './figure';
 import { oval } from './forms';
+import { tubeRings } from './tubes';
 
 /** @import { Ball, Form, Mark, Puff, Vector } from './types' */
 
@@ -37,12 +38,6 @@ function unit(x, y, z) {
   const length = hypot(x, y, z);
   return length ? [x / length, y / length, z / length] : [0, 0, 1];
 }
-
-/** @type {(ball: Ball, by: number) => Ball} */
-const swollen = (ball, by) => ({
-  ...ball,
-  radii: [ball.radii[0] + by, ball.radii[1] + by, ball.radii[2] + by],
-});
 
 /** @type {(ball: Ball, angles: number[]) => Vertex[][]} */
 function ballRings(ball, angles) {
@@ -121,7 +116,11 @@ function halfThicknesses({ form, plump }) {
 
 /** @type {(puff: Puff, ink: string) => Surface[]} */
 export function puffSurfaces(puff, ink) {
-  const { form, colour, lining, depth, plump } = puff;
+  const { form, colour, lining, depth, plump, plain, circles } = puff;
+  if (circles) {
+    const [skin, hull] = [-1, 1].map((way) => tubeRings(circles(), (way * OUTLINE) / 2));
+    return [{ rings: skin, material: solid(colour, true) }, outline(hull, ink)];
+  }
   const normals = edgeNormals(form);
   const thicknesses = halfThicknesses(puff);
   /** @type {(angles: number[], swell: number) => Vertex[][]} */
@@ -138,6 +137,7 @@ export function puffSurfaces(puff, ink) {
         ];
       });
     });
+  if (plain) return [{ rings: rings([0, PI / 2, PI], 0), material: solid(colour, true) }];
   const angles = plump ? PLUMP_RINGS : BADGE_RINGS;
   const [skin, hull] = [rings(angles, -OUTLINE / 2), rings(angles, OUTLINE / 2)];
   const rim = angles.indexOf(PI / 2);

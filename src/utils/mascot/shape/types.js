@@ -12,6 +12,9 @@
  * @property {number} side 1 turns anticlockwise and -1 clockwise, so that a pair moves as one.
  * @property {number} x
  * @property {number} y
+ * @property {[x: number, y: number]} [grip] From the joint to the paw, for a thing that is held.
+ *
+ * @typedef {[centre: Vector, axis: Vector, radius: number]} Circle
  *
  * @typedef {object} Puff A form stuffed like a cushion: an ear, a paw, a wing.
  * @property {Form} form
@@ -22,6 +25,10 @@
  * @property {boolean} [unseen] It is hidden from the front, so the flat drawing leaves it out.
  * @property {string} [lining] The colour of its middle.
  * @property {Joint} [joint]
+ * @property {boolean} [plain] It has no outline.
+ * @property {Form} [hole] Cut from the flat drawing. It runs clockwise.
+ * @property {() => Circle[]} [circles] The mesh joins these up instead of stuffing the form.
+ * @property {import('./worn/slots').Slot} [slot] Where it is worn, if it is part of a keepsake.
  *
  * @typedef {object} Mark A form painted on a ball, measured in radians of its surface.
  * @property {Form} form

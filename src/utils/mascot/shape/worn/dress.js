@@ -1,0 +1,75 @@
+import { contrast } from '../../../colour';
+import { SLOTS } from '../../keepsakes';
+import { LILAC, WHITE } from '../paints';
+import { glasses, starLenses, starShades } from './face';
+import { balloon, penlight, uchiwa } from './hand';
+import { crown, flowerCrown, headphones, partyHat, strawHat } from './head';
+import { bowTie, medal, scarf, towel } from './neck';
+
+/** @import { Wearable } from '../../keepsakes' */
+/** @import { Look } from '../../look' */
+/** @import { Figure } from '../figure' */
+/** @import { Ball, Joint, Puff, Vector } from '../types' */
+
+/**
+ * @typedef {object} Fitting What a keepsake is made to fit.
+ * @property {Look} look
+ * @property {Ball} head
+ * @property {Ball} [body]
+ * @property {Vector} [paw] The middle of the left one, at rest.
+ * @property {string} tint
+ * @property {string} trim A second colour, which shows against the tint.
+ *
+ * @typedef {(fitting: Fitting) => import('./solids').Trinket[]} Maker
+ */
+
+/** @type {Record<Wearable, Maker>} */
+const MAKERS = {
+  partyHat,
+  crown,
+  headphones,
+  flowerCrown,
+  strawHat,
+  glasses,
+  starShades,
+  towel,
+  medal,
+  bowTie,
+  scarf,
+  penlight,
+  uchiwa,
+  balloon,
+};
+
+const ORDER_STEP = 0.001;
+
+/** @type {(puffs: Puff[]) => { paw: Vector, joint: Joint, order: number } | undefined} */
+function gripOf(puffs) {
+  const arm = puffs.find(({ joint }) => joint?.name === 'arms' && joint.x < 0);
+  if (!arm?.joint) return undefined;
+  const { form, depth, joint, order } = arm;
+  const [x, y] = form.reduce((outer, rib) => (rib[0] < outer[0] ? rib : outer));
+  return { paw: [x, y, depth(x, y)], joint: { ...joint, grip: [x - joint.x, y - joint.y] }, order };
+}
+
+/** @type {(look: Look, figure: Figure) => Figure} Adds what it wears. */
+export function dress(look, { head, body, puffs }) {
+  const grip = gripOf(puffs);
+  // An adult's neckwear is under its chin and its arms.
+  const orders = { neck: body ? -0.12 : 0.05, face: 0.1, head: 0.2, hand: 1 };
+  const figure = { head: { ...head, marks: [...head.marks] }, body, puffs: [...puffs] };
+
+  for (const { kind, tint } of look.worn ?? []) {
+    const slot = SLOTS[kind];
+    const trim = contrast(tint, WHITE) < 1.4 ? LILAC : WHITE;
+    const fitting = { look, head, body, paw: grip?.paw, tint, trim };
+    const held = slot === 'hand' ? grip : undefined;
+    if (kind === 'starShades') figure.head.marks.push(...starLenses(fitting));
+    MAKERS[kind](fitting).forEach((piece, index) => {
+      // The paw closes over the first piece, which is the handle.
+      const order = held && !index ? held.order - ORDER_STEP : orders[slot] + index * ORDER_STEP;
+      figure.puffs.push({ ...piece, order, slot, joint: held?.joint });
+    });
+  }
+  return figure;
+}
