@@ -25,13 +25,15 @@ const KINDS = { ...headwear, ...accessories, ...concert, ...gifts, ...charms, ..
 /** As large as fits, and centred on the floor. */
 const layersOf = memoize((/** @type {KeepsakeKind} */ kind) => {
   const layers = KINDS[kind]();
-  const edges = layers.flatMap(({ path, thickness = 0 }) =>
-    pointsAlong(path).map(([x, y]) => ({ x, y, reach: thickness / 2 })),
-  );
-  const left = Math.min(...edges.map(({ x, reach }) => x - reach));
-  const right = Math.max(...edges.map(({ x, reach }) => x + reach));
-  const top = Math.min(...edges.map(({ y, reach }) => y - reach));
-  const foot = Math.max(...edges.map(({ y, reach }) => y + reach));
+  let [left, right, top, foot] = [Infinity, -Infinity, Infinity, -Infinity];
+  for (const { path, thickness = 0 } of layers) {
+    for (const [x, y] of pointsAlong(path)) {
+      left = Math.min(left, x - thickness / 2);
+      right = Math.max(right, x + thickness / 2);
+      top = Math.min(top, y - thickness / 2);
+      foot = Math.max(foot, y + thickness / 2);
+    }
+  }
   const scale = (KEEPSAKE_BOX - RIM.thickness) / Math.max(right - left, foot - top);
   const [x, y] = [(KEEPSAKE_BOX - (left + right) * scale) / 2, KEEPSAKE_BOX - 0.5 - foot * scale];
   return layers.map((layer) => ({ ...layer, path: put(layer.path, x, y, 0, scale) }));

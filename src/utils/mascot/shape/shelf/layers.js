@@ -5,7 +5,7 @@ import { put, twinkle } from './paths';
 /** @import { Paint } from './tones' */
 /** @typedef {{path: string, fill?: Paint, stroke?: Paint, thickness?: number, opacity?: number}} Layer */
 
-export const OUTLINE = 2.4;
+const OUTLINE = 2.4;
 
 /** @type {(fill: Paint, ...paths: string[]) => Layer} Outlined, even where its shapes overlap. */
 export const solid = (fill, ...paths) => ({ ...line('ink', OUTLINE, ...paths), fill });

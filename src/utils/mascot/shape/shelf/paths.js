@@ -4,16 +4,17 @@
 /** @typedef {[x: number, y: number]} Point */
 
 const POINT = /(-?[\d.]+) (-?[\d.]+)/g;
+const SHARES = [0.2, 0.4, 0.6, 0.8, 1];
 const CIRCLE =
   'M-1 0C-1 -.552 -.552 -1 0 -1C.552 -1 1 -.552 1 0C1 .552 .552 1 0 1C-.552 1 -1 .552 -1 0Z';
 const HEART =
   'M0 -.45C.3 -1.15 1.05 -.85 1 -.2C.95 .3 .3 .7 0 .9C-.3 .7 -.95 .3 -1 -.2C-1.05 -.85 -.3 -1.15 0 -.45Z';
 
 /** @type {(point: Point) => string} */
-const written = (point) => point.map((value) => Math.round(value * 100) / 100).join(' ');
+const written = ([x, y]) => `${Math.round(x * 100) / 100} ${Math.round(y * 100) / 100}`;
 
 /** @type {(path: string, move: (x: number, y: number) => Point) => string} */
-export const moved = (path, move) => path.replace(POINT, (_, x, y) => written(move(+x, +y)));
+const moved = (path, move) => path.replace(POINT, (_, x, y) => written(move(+x, +y)));
 
 /** @type {(path: string, x: number, y: number, degrees?: number, scale?: number) => string} Turns clockwise about its origin, and puts that at x and y. */
 export function put(path, x, y, degrees = 0, scale = 1) {
@@ -25,8 +26,11 @@ export function put(path, x, y, degrees = 0, scale = 1) {
   ]);
 }
 
+/** @type {(path: string) => string} Mirrored in x = 0. It runs the other way round, so it cuts a hole in a shape. */
+export const flipped = (path) => moved(path, (x, y) => [-x, y]);
+
 /** @type {(path: string) => string} With its mirror image. Where the two overlap there is a hole. */
-export const pair = (path) => path + moved(path, (x, y) => [-x, y]);
+export const pair = (path) => path + flipped(path);
 
 /** @type {(count: number, draw: (index: number) => string) => string} */
 export const repeat = (count, draw) => Array.from({ length: count }, (_, at) => draw(at)).join('');
@@ -37,9 +41,6 @@ export const around = (path, count) => repeat(count, (at) => put(path, 0, 0, (36
 /** @type {(x: number, y: number, across: number, down?: number) => string} With its two radii. */
 export const oval = (x, y, across, down = across) =>
   moved(CIRCLE, (unitX, unitY) => [x + unitX * across, y + unitY * down]);
-
-/** @type {typeof oval} It runs the other way round, so it cuts through a clockwise shape. */
-export const hole = (x, y, across, down = across) => oval(x, y, -across, down);
 
 /** @type {(radius: number, ...centres: Point[]) => string} */
 export const dots = (radius, ...centres) => centres.map(([x, y]) => oval(x, y, radius)).join('');
@@ -98,29 +99,30 @@ export const bow = (x, y, reach) =>
     reach,
   );
 
+/** @type {(from: number, to: number, share: number) => number} */
+const between = (from, to, share) => from + (to - from) * share;
+
+/** @type {(a: number, b: number, c: number, share: number) => number} One axis of a quadratic curve. */
+const bent = (a, b, c, share) => between(between(a, b, share), between(b, c, share), share);
+
+/** @type {(values: number[], axis: number, share: number) => number} From a curve's points, as x, y, x, y. */
+function onCurve(values, axis, share) {
+  const first = bent(values[axis], values[axis + 2], values[axis + 4], share);
+  if (values.length === 6) return first;
+  return between(first, bent(values[axis + 2], values[axis + 4], values[axis + 6], share), share);
+}
+
 /** @type {(path: string) => Point[]} Points along it, close enough together to measure it by. */
 export function pointsAlong(path) {
-  /** @type {(points: Point[], share: number) => Point} De Casteljau's rule. */
-  const along = (points, share) =>
-    points.length === 1
-      ? points[0]
-      : along(
-          points
-            .slice(1)
-            .map(([x, y], at) => [
-              points[at][0] + (x - points[at][0]) * share,
-              points[at][1] + (y - points[at][1]) * share,
-            ]),
-          share,
-        );
-  /** @type {Point} */
-  let pen = [0, 0];
-  return (path.match(/[MLQC][^A-Z]+/g) ?? []).flatMap((step) => {
-    const points = [...step.matchAll(POINT)].map(([, x, y]) => /** @type {Point} */ ([+x, +y]));
-    const curve = [pen, ...points];
-    pen = points[points.length - 1];
-    return points.length === 1
-      ? points
-      : [0.2, 0.4, 0.6, 0.8, 1].map((share) => along(curve, share));
-  });
+  /** @type {Point[]} */
+  const points = [];
+  for (const step of path.match(/[MLQC][^A-Z]+/g) ?? []) {
+    const values = step.slice(1).split(' ').map(Number);
+    if (values.length === 2) points.push([values[0], values[1]]);
+    else {
+      const curve = points[points.length - 1].concat(values);
+      for (const share of SHARES) points.push([onCurve(curve, 0, share), onCurve(curve, 1, share)]);
+    }
+  }
+  return points;
 }

@@ -3,9 +3,9 @@ import { cord, line, patch, shade, shine, solid, tilted } from '../layers';
 import {
   bow,
   dots,
+  flipped,
   flower,
   heart,
-  hole,
   leaf,
   oval,
   pair,
@@ -79,7 +79,7 @@ export const bookmark = () =>
     shade('M15 0Q21 0 21 5L21 94L15 90Z'),
     solid('paper', slab(-13, 22, 13, 69, 6), oval(0, 11, 3.6)),
     line('pine', 2.2, 'M0 44L0 63M0 60Q6 59 7 54M0 60Q-6 59 -7 54'),
-    patch('deep', flower(0, 39, 9.5), hole(0, 39, 2.8)),
+    patch('deep', flower(0, 39, 9.5), flipped(oval(0, 39, 2.8))),
     ...cord('gold', 2, 'M0 10C2 -10 36 -8 36 20'),
     solid('gold', oval(36, 24, 5), 'M33 29L39 29Q45 38 44 51Q36 55 28 51Q27 38 33 29Z'),
   ]);

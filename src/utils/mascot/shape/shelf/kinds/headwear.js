@@ -1,38 +1,36 @@
 // What is worn on the head and face, as it looks when taken off.
 import { cord, glints, line, patch, shade, shine, solid } from '../layers';
-import { bow, dots, flower, heart, leaf, oval, pair, put, slab, star } from '../paths';
+import { dots, flower, leaf, oval, pair, put, slab, star } from '../paths';
 
 export const partyHat = () => [
-  solid('tint', 'M0 14L34 84Q0 98 -34 84Z'),
-  patch('trim', 'M-10 37Q2 37 7 31L11 39Q2 47 -14 46ZM-20 59Q4 62 17 51L21 60Q4 72 -24 67Z'),
-  shade('M0 14L34 84L20 88Q16 50 0 14Z'),
+  solid('tint', 'M0 12L34 82Q0 96 -34 82Z'),
   solid(
-    'paper',
-    'M-36 78Q0 90 36 78C46 82 40 94 31 91C28 99 18 99 15 94C11 101 3 101 0 96C-3 101 -11 101 -15 94C-18 99 -28 99 -31 91C-40 94 -46 82 -36 78Z',
+    'piping',
+    'M-15.5 44Q0 50 15.5 44L22.3 58Q0 67 -22.3 58Z',
+    'M-34 78Q0 89 34 78C42 77 43 88 36 90Q0 102 -36 90C-43 88 -42 77 -34 78Z',
   ),
-  solid('gold', flower(0, 11, 11, 8, 0.8)),
+  shade('M0 12L33 79L20 82Q16 50 0 12Z'),
+  patch('piping', dots(2.3, [-18, 71], [-6, 73.5], [6, 73.5], [18, 71]), star(-1, 36, 4.6)),
+  solid('gold', oval(0, 11, 9.5)),
+  shine('M-4.5 9Q-4 7 -2 6.4'),
   glints([-30, 34, 8], [32, 44, 6]),
 ];
 
 export const crown = () => [
-  solid('tint', 'M-36 56C-48 0 48 0 36 56Z'),
-  solid('gold', 'M-36 66L-44 26Q-30 48 -20 46Q-8 44 0 22Q8 44 20 46Q30 48 44 26L36 66Z'),
-  solid(
-    'tint',
-    'M-37 62Q0 70 37 62Q41 69 36 76Q0 84 -36 76Q-41 69 -37 62Z',
-    dots(5.5, [-44, 23], [44, 23], [0, 8]),
-    heart(0, 51, 7.5),
-  ),
-  patch('trim', dots(2.8, [-26, 71], [-13, 72.6], [0, 73], [13, 72.6], [26, 71])),
-  shine('M-26 29Q-21 22 -13 21M-35 48L-33 56'),
+  solid('tint', 'M-36 58C-52 -6 52 -6 36 58Z'),
+  solid('gold', 'M-36 68L-44 28Q-30 54 -20 52Q-8 50 0 28Q8 50 20 52Q30 54 44 28L36 68Z'),
+  solid('gold', 'M-37 62Q0 70 37 62Q41 69 36 76Q0 84 -36 76Q-41 69 -37 62Z', oval(0, 6, 4.5)),
+  solid('tint', dots(7, [-44, 25], [44, 25], [0, 27]), oval(0, 70, 10, 9)),
+  patch('amber', pair(dots(2.6, [28, 71], [18, 72.4]))),
+  shine('M-26 27Q-21 19 -12 17.5M-4.5 68L-2.5 66'),
 ];
 
 export const headphones = () => [
   solid('tint', 'M-41 56C-48 -16 48 -16 41 56L31 56C36 0 -36 0 -31 56Z'),
-  solid('paper', pair(slab(14, 45, 31, 90, 8))),
+  solid('piping', pair(slab(14, 45, 31, 90, 8))),
   solid('tint', pair('M27 49C54 46 54 89 27 86Z')),
   shade(pair('M27 78Q42 78 47 66C47 80 40 87 27 86Z')),
-  patch('trim', pair(star(37, 67, 6.5))),
+  patch('piping', pair(oval(38, 67, 4, 7))),
   shine('M-31 24Q-25 11 -12 8'),
 ];
 
@@ -40,29 +38,29 @@ export const headphones = () => [
 const onWreath = (draw) => draw(-33, 38, 15) + draw(33, 38, 15) + draw(0, 48, 18);
 
 export const flowerCrown = () => [
-  ...cord('pine', 3.4, oval(0, 27, 39, 20)),
-  solid('leaf', pair(leaf(38, 26, 20, 20) + leaf(14, 48, 140, 22) + leaf(3, 7, 70, 15))),
-  solid('light', pair(flower(24, 11, 10))),
-  solid('tint', onWreath(flower)),
+  ...cord('leaf', 4.4, oval(0, 24, 39, 23)),
+  solid('leaf', pair(leaf(39, 26, 22, 19) + leaf(14, 50, 135, 21))),
+  solid('piping', pair(flower(21, 4, 11, 5, 0.65))),
+  solid(
+    'tint',
+    onWreath((x, y, radius) => flower(x, y, radius, 5, 0.65)),
+  ),
   solid(
     'gold',
     onWreath((x, y, radius) => oval(x, y, radius * 0.3)),
   ),
-  patch('white', pair(oval(24, 11, 3))),
+  patch('gold', pair(oval(21, 4, 3.6))),
 ];
 
 export const strawHat = () => [
   solid('straw', oval(0, 50, 50, 20)),
-  solid('straw', 'M-29 44C-32 -10 32 -10 29 44Z'),
-  line('wood', 1.8, 'M-42 52Q-36 61 -14 63M-4 64L8 64M-14 18Q0 21 14 18M-6 11Q2 12 9 11'),
-  solid(
-    'tint',
-    'M-28 26Q0 36 28 26L30 46Q0 60 -30 46Z',
-    'M22 46L42 66L33 66L31 74Z',
-    'M20 46L24 73L17 69L10 73Z',
-  ),
-  solid('tint', put(bow(0, 0, 21), 21, 43, -14)),
-  shine('M-22 36Q-16 39 -9 39.5'),
+  solid('straw', 'M-31 44C-34 -14 34 -14 31 44Z'),
+  line('wood', 1.8, 'M-43 52Q-36 62 -16 64M-6 65L6 65M-14 15Q0 18 14 15M-6 8Q2 9 9 8'),
+  solid('tint', 'M-30 44L-47 72L-37 70L-32 77L-21 48Z', 'M-26 46L-22 77L-15 71L-7 74L-16 48Z'),
+  solid('tint', 'M-29 22Q0 32 29 22L33 47Q0 63 -33 47Z'),
+  solid('piping', flower(20, 40, 14, 5, 0.65)),
+  solid('tint', oval(20, 40, 4.4)),
+  shine('M-23 34Q-16 37 -8 37.5'),
 ];
 
 export const glasses = () => [
@@ -73,8 +71,8 @@ export const glasses = () => [
 ];
 
 export const starShades = () => [
-  ...cord('tint', 3, 'M-7 -4Q0 -9 7 -4', pair('M44 -8L38 -34Q35 -41 27 -38')),
-  solid('tint', pair(put(star(0, 0, 29, 5, 0.64), 27, 2, 8))),
-  solid('night', pair(put(star(0, 0, 18, 5, 0.62), 27, 2, 8))),
+  ...cord('tint', 3, 'M-7 -4Q0 -9 7 -4', pair('M44 -4L40 -36Q37 -44 28 -40')),
+  solid('tint', pair(put(star(0, 0, 29, 5, 0.68), 27, 2, 8))),
+  solid('light', pair(put(star(0, 0, 18, 5, 0.66), 27, 2, 8))),
   shine('M-33 3L-26 -4M21 3L28 -4'),
 ];
