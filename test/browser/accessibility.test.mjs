@@ -3,6 +3,7 @@ import { DEADLINE, SINGLE } from '../support/sampleManifest.mjs';
 import { audit } from './audit.mjs';
 import { addEntry, button, home, press, see, toggleAlarm } from './fan.mjs';
 import { headRow, jumpTo, setUp } from './harness.mjs';
+import { chooseView, restoreLived } from './memoriesFan.mjs';
 
 for (const [talent, colorScheme, width] of [
   ['Koyuki', 'light', 320],
@@ -99,6 +100,25 @@ for (const [talent, colorScheme, width] of [
     }
     await see(page, 'hatched!');
     await audit(page, 'Growing');
+
+    await page.goto('/mascot/memories');
+    await see(page, 'Keepsakes come by themselves');
+    await audit(page, 'A new diary');
+    await restoreLived(page, { talent });
+    await audit(page, 'Memories');
+    await visit('See your card of the year', 'Wear it');
+    await press(page, 'Close');
+    await visit(/^Winter 2026/, 'Keep this look');
+    await visit('Keep this look', 'Follow the seasons again');
+    await press(page, 'Close');
+    for (const [view, text] of [
+      ['Keepsakes', /^\d+ keepsakes/],
+      ['Looks', 'Kept look'],
+    ]) {
+      await chooseView(page, view);
+      await see(page, text);
+      await audit(page, view);
+    }
 
     // From a page that runs no app, so that no save can replace the damage.
     await page.goto('/content/manifest.json');

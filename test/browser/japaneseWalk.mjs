@@ -1,5 +1,6 @@
 // Every screen, sheet and dialog, as a Japanese fan of the demo agency meets them.
 import { button, chooseBackup, press, see } from './fan.mjs';
+import { chooseView, restoreLived } from './memoriesFan.mjs';
 
 /**
  * Calls `look(name, notOurs)` at each stop. `notOurs` selects text that others wrote, if any.
@@ -142,4 +143,23 @@ export async function walkInJapanese(page, look) {
   await dismiss();
   await back();
   await visit(/^ライセンス/, '@babel/runtime', 'button:not([aria-label])');
+
+  await page.goto('/mascot/memories');
+  await see(page, 'つづきは、これから');
+  await look('A new diary');
+  await restoreLived(page, { language: 'ja', mascot: { name: 'うちっちーうちっちーもち' } });
+  await look('Memories');
+  await visit('1年のカードを見る', '身につける');
+  await dismiss();
+  await visit(/^2026年の冬/, 'このすがたにする');
+  await visit('このすがたにする', '季節のすがたに戻す');
+  await dismiss();
+  for (const [view, text] of [
+    ['たからもの', /^たからもの\d+個/],
+    ['すがた', '2026年の秋'],
+  ]) {
+    await chooseView(page, view);
+    await see(page, text);
+    await look(view);
+  }
 }

@@ -12,7 +12,7 @@ import { lookPlaceOf } from '../../../utils/mascot/diary/lookPlace';
 import { isKeepsake } from '../../../utils/mascot/diary/memory';
 import { LookArt } from './LookArt';
 import { Tag } from './Tag';
-import { usePaper } from './paper';
+import { paper } from './paper';
 import { wordsOf } from './wording';
 
 /** @import {Memory} from '../../../utils/mascot/diary/memory' */
@@ -22,19 +22,13 @@ const PICTURE = 80;
 /** @param {{memory: Memory, flipped: boolean}} props An instant print, taped to the page. */
 function Print({ memory, flipped }) {
   const { meter, hairline } = useTheme();
-  const paper = usePaper();
   const place = memory.moment === 'met' ? null : lookPlaceOf(memory);
   return (
     <View
       aria-hidden
-      style={[
-        styles.print,
-        flipped ? styles.leansRight : styles.leansLeft,
-        borderOf(hairline),
-        { backgroundColor: paper.print },
-      ]}
+      style={[styles.print, flipped ? styles.leansRight : styles.leansLeft, borderOf(hairline)]}
     >
-      <View style={[layout.centre, styles.picture, { backgroundColor: paper.ground }]}>
+      <View style={[layout.centre, styles.picture]}>
         {place !== null && <LookArt place={place} size={PICTURE} />}
         {isKeepsake(memory) && (
           <View style={place !== null && styles.corner}>
@@ -100,10 +94,16 @@ const styles = StyleSheet.create({
   flipped: { flexDirection: 'row-reverse' },
   words: { flex: 1, minWidth: textWidth(130), gap: 2 },
   line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: 6 },
-  print: { padding: 5, paddingBottom: 12, borderRadius: 3, borderWidth: 1 },
+  print: {
+    backgroundColor: paper.print,
+    padding: 5,
+    paddingBottom: 12,
+    borderRadius: 3,
+    borderWidth: 1,
+  },
   leansLeft: { transform: [{ rotate: '-4deg' }] },
   leansRight: { transform: [{ rotate: '3deg' }] },
-  picture: { width: PICTURE, height: PICTURE },
+  picture: { backgroundColor: paper.ground, width: PICTURE, height: PICTURE },
   corner: { position: 'absolute', right: -2, bottom: 0 },
   tape: { position: 'absolute', top: -8, left: 25, width: 40, height: 14, opacity: 0.55 },
 });

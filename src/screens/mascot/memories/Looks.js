@@ -14,7 +14,7 @@ import { looksOf } from '../../../utils/mascot/appearance';
 import { LookArt } from './LookArt';
 import { PageList } from './PageList';
 import { Tag } from './Tag';
-import { usePaper } from './paper';
+import { paper } from './paper';
 import { lookName } from './wording';
 
 const PICTURE = 124;
@@ -25,7 +25,6 @@ function LookTile({ place, isLatest }) {
   const { t, format } = locale;
   const dispatch = useAppDispatch();
   const { accent, hairline } = useTheme();
-  const { ground } = usePaper();
   const mascot = useFan((fan) => fan.mascot);
   const name = lookName(place, mascot, locale);
   const isKept = mascot.keptLook === place;
@@ -37,7 +36,7 @@ function LookTile({ place, isLatest }) {
       onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
       style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
     >
-      <View style={[layout.centre, styles.picture, { backgroundColor: ground }]}>
+      <View style={[layout.centre, styles.picture]}>
         <LookArt place={place} size={PICTURE} />
       </View>
       <Text variant="label" centred>
@@ -92,6 +91,6 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.md, marginTop: space.lg },
   cell: { flex: 1, flexDirection: 'row' },
   tile: { padding: space.xs, gap: space.xs, borderRadius: radius.md, borderWidth: 2 },
-  picture: { borderRadius: radius.sm, paddingTop: space.xs },
+  picture: { backgroundColor: paper.ground, borderRadius: radius.sm, paddingTop: space.xs },
   note: { position: 'absolute', top: -10, left: space.sm },
 });

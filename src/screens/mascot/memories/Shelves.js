@@ -1,17 +1,20 @@
 import chunk from 'lodash/chunk';
+import Shirt from 'lucide-react-native/icons/shirt';
+import Sparkle from 'lucide-react-native/icons/sparkle';
 import { memo, useMemo } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
+import { Icon } from '../../../components/basics/Icon';
 import { Text } from '../../../components/basics/Text';
 import { COLUMN_WIDTH, layout, radius, space } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { KeepsakeArt } from '../../../components/keepsakes/KeepsakeArt';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppSelector, useFan } from '../../../hooks/useStore';
+import { useTheme } from '../../../hooks/useTheme';
 import { selectKeepsakes } from '../../../services/store/diarySelectors';
 import { FirstPages } from './FirstPages';
 import { PageList } from './PageList';
-import { Tag } from './Tag';
-import { usePaper } from './paper';
+import { paper } from './paper';
 import { wordsOf } from './wording';
 
 /** @import {Keepsake} from '../../../utils/mascot/diary/memory' */
@@ -25,17 +28,11 @@ const Shelf = memo(
   function Shelf({ keepsakes, isTop, size, newIds, onOpen }) {
     const locale = useLocale();
     const { t, format } = locale;
-    const paper = usePaper();
+    const { fill, onFill } = useTheme();
     const mascot = useFan((fan) => fan.mascot);
     return (
-      <View style={[styles.frame, isTop && styles.top, { backgroundColor: paper.wood }]}>
-        <View
-          style={[
-            styles.inside,
-            isTop && styles.arch,
-            { backgroundColor: paper.ground, borderColor: paper.woodEdge },
-          ]}
-        >
+      <View style={[styles.frame, isTop && styles.top]}>
+        <View style={[styles.inside, isTop && styles.arch]}>
           {keepsakes.map((keepsake) => {
             const { name, date } = wordsOf(keepsake, mascot, locale);
             const isWorn = mascot.worn.some(({ id }) => id === keepsake.id);
@@ -49,8 +46,8 @@ const Shelf = memo(
               >
                 <KeepsakeArt kind={keepsake.kind} tint={keepsake.tint} size={size} />
                 {note && (
-                  <View style={styles.note}>
-                    <Tag label={note} quiet={isWorn} />
+                  <View style={[layout.centre, styles.note, { backgroundColor: fill }]}>
+                    <Icon glyph={isWorn ? Shirt : Sparkle} size={13} color={onFill} />
                   </View>
                 )}
               </Touchable>
@@ -96,10 +93,25 @@ export const Shelves = memo(
 
 const styles = StyleSheet.create({
   count: { paddingTop: space.xs, paddingBottom: space.md },
-  frame: { paddingHorizontal: FRAME, paddingBottom: space.md },
+  frame: { backgroundColor: paper.wood, paddingHorizontal: FRAME, paddingBottom: space.md },
   top: { paddingTop: FRAME, borderTopLeftRadius: radius.lg, borderTopRightRadius: radius.lg },
-  inside: { flexDirection: 'row', paddingHorizontal: space.xs, borderWidth: 1 },
+  inside: {
+    flexDirection: 'row',
+    paddingHorizontal: space.xs,
+    borderWidth: 1,
+    borderColor: paper.woodEdge,
+    backgroundColor: paper.ground,
+  },
   arch: { borderTopLeftRadius: radius.md, borderTopRightRadius: radius.md },
   place: { width: `${100 / PER_SHELF}%`, alignItems: 'center', paddingTop: space.xl },
-  note: { position: 'absolute', top: space.xs, maxWidth: '100%' },
+  note: {
+    position: 'absolute',
+    top: 6,
+    right: 2,
+    width: 22,
+    height: 22,
+    borderRadius: radius.round,
+    borderWidth: 1,
+    borderColor: paper.woodEdge,
+  },
 });

@@ -14,7 +14,7 @@ import { isKeepsake } from '../../../utils/mascot/diary/memory';
 import { isWearable } from '../../../utils/mascot/keepsakes';
 import { GROUND } from '../../../utils/mascot/shape/staging';
 import { LookArt } from './LookArt';
-import { usePaper } from './paper';
+import { paper } from './paper';
 
 const ALONE = { keepsake: 150, mascot: 200 };
 const TOGETHER = { keepsake: 104, mascot: 176 };
@@ -37,7 +37,6 @@ const SPARKLES = [
 export function Showcase({ memory, name }) {
   const { t } = useLocale();
   const { hairline } = useTheme();
-  const paper = usePaper();
   const mascot = useFan((fan) => fan.mascot);
   const place = lookPlaceOf(memory);
   const canWear = isKeepsake(memory) && isWearable(memory.kind);
@@ -49,14 +48,14 @@ export function Showcase({ memory, name }) {
       accessible
       role="img"
       aria-label={isOn ? t('memories.wearing', { name: mascot.name, keepsake: name }) : name}
-      style={[styles.case, borderOf(hairline), { backgroundColor: paper.ground }]}
+      style={[styles.case, borderOf(hairline)]}
     >
       <View style={layout.decoration}>
         <Svg width="100%" height="100%" viewBox="0 0 324 216">
           <Path d={SPARKLES} fill={paper.wood} fillOpacity={0.55} />
         </Svg>
       </View>
-      <View style={[styles.plank, { backgroundColor: paper.wood, borderColor: paper.woodEdge }]} />
+      <View style={styles.plank} />
       {isKeepsake(memory) && (
         <KeepsakeArt kind={memory.kind} tint={memory.tint} size={sizes.keepsake} />
       )}
@@ -88,7 +87,17 @@ const styles = StyleSheet.create({
     paddingLeft: space.xs,
     borderRadius: radius.md,
     borderWidth: 1,
+    backgroundColor: paper.ground,
     overflow: 'hidden',
   },
-  plank: { position: 'absolute', left: 0, right: 0, bottom: 0, height: PLANK, borderTopWidth: 2 },
+  plank: {
+    position: 'absolute',
+    left: 0,
+    right: 0,
+    bottom: 0,
+    height: PLANK,
+    borderTopWidth: 2,
+    borderColor: paper.woodEdge,
+    backgroundColor: paper.wood,
+  },
 });

@@ -17,7 +17,6 @@ export function Tag({ label, quiet }) {
 
 const styles = StyleSheet.create({
   tag: {
-    maxWidth: '100%',
     paddingHorizontal: space.sm,
     borderRadius: radius.round,
     borderWidth: 1,
