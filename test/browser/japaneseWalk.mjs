@@ -155,7 +155,7 @@ export async function walkInJapanese(page, look) {
   await visit('このすがたにする', '季節のすがたに戻す');
   await dismiss();
   for (const [view, text] of [
-    ['たからもの', /^たからもの\d+個/],
+    ['思い出の品', /^思い出の品\d+個/],
     ['すがた', '2026年の秋'],
   ]) {
     await chooseView(page, view);
