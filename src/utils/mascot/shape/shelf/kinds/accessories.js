@@ -8,7 +8,7 @@ export const penlight = () =>
     solid('tint', 'M-14 12C-14 -5 14 -5 14 12L14 60L-14 60Z'),
     line('light', 9, 'M0 12L0 50'),
     solid('paper', slab(-11, 62, 11, 98, 7)),
-    solid('piping', slab(-16, 57, 16, 66)),
+    solid('gold', slab(-16, 57, 16, 66)),
     glints([-33, 40, 9], [34, 22, 7]),
     patch('deep', heart(0, 79, 6)),
     shine('M0 13L0 40'),
