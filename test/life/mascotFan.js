@@ -72,6 +72,12 @@ export async function withFan(live, { region = 'JP', rows = {} } = {}) {
       stop = fan.store.dispatch(startUpkeep(fan.store));
       await device.settle();
     },
+    async comeBack(date, time) {
+      device.setAppState('background');
+      device.now = instantOf(date, time);
+      device.setAppState('active');
+      await device.settle();
+    },
     async meet(date, { talent = 'pink', seed = 271828182845904 } = {}) {
       await fan.visit(date);
       const choices = { talent: TALENTS[talent], name: 'Mochi', seed, installSeed: 1 };
