@@ -5,7 +5,8 @@ import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { KeepsakeArt } from '../../../components/keepsakes/KeepsakeArt';
-import { MascotFigure } from '../../../components/mascot/MascotFigure';
+import { lookOf } from '../../../components/mascot/lookOf';
+import { MascotDrawing } from '../../../components/mascot/MascotDrawing';
 import { useLocale } from '../../../hooks/useLocale';
 import { useFan } from '../../../hooks/useStore';
 import { useTheme } from '../../../hooks/useTheme';
@@ -27,7 +28,9 @@ export function Mirror({ slot: chosen, onChoose }) {
   const mascot = useFan((fan) => fan.mascot);
   return (
     <View style={[layout.row, layout.gutter, styles.mirror]}>
-      <MascotFigure appearance={appearanceOf(mascot)} feeling="happy" size={144} backdrop={glow} />
+      <View aria-hidden style={[styles.glass, { backgroundColor: glow }]}>
+        <MascotDrawing look={lookOf(appearanceOf(mascot))} feeling="happy" size={144} />
+      </View>
       <View role="radiogroup" aria-label={t('room.slots')} style={[layout.rest, styles.slots]}>
         {EVERY_SLOT.map((slot) => {
           const on = mascot.worn.find(({ kind }) => SLOTS[kind] === slot);
@@ -66,6 +69,7 @@ export function Mirror({ slot: chosen, onChoose }) {
 
 const styles = StyleSheet.create({
   mirror: { paddingBottom: space.md },
+  glass: { borderRadius: radius.round },
   slots: { flexDirection: 'row', flexWrap: 'wrap', gap: space.xs },
   slot: {
     flexGrow: 1,
