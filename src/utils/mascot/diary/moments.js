@@ -6,8 +6,8 @@ import { birthdayOf, endOf, localSpan, occurrencesOf } from '../../calendar/occu
 import { addDays, dayNumber, localDate } from '../../dates';
 import { followedIds } from '../../follows';
 import { bestOf } from '../../puzzle/rules';
-import { publishedStories } from '../../stories/list';
 import { seriesIn } from '../../stories/series';
+import { isPublished } from '../../stories/story';
 import { showMemoryId, winMemoryId } from './memory';
 
 /** @import {Entry} from '../../calendar/entry' */
@@ -128,8 +128,8 @@ function birthdays(_life, { diary: { favourite }, talents, today }) {
 
 /** @type {Finder} Every episode that is out has been read, and there are at least two. */
 function finishedSeries(life, visit) {
-  const stories = publishedStories(visit.stories, visit.today).filter(
-    ({ series, pageCount }) => series && pageCount > 0,
+  const stories = visit.stories.filter(
+    (story) => story.series && story.pageCount > 0 && isPublished(story, visit.today),
   );
   const readAt = new Map(life.storyReads.map((read) => [read.storyId, read.readAt]));
   const episodesBySeries = groupBy(stories, 'series');

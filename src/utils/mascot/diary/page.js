@@ -49,7 +49,7 @@ import { outings, provenMoments } from './moments';
  */
 
 const LEFT_ALONE_FOR = 6 * HOUR;
-export const DAYS_BETWEEN_FINDS = { least: 4, most: 8 };
+const DAYS_BETWEEN_FINDS = { least: 4, most: 8 };
 
 /** @type {(life: Life, now: number) => Diary} */
 function openDiary({ diary, profile: { favoriteTalentId: id, createdAt } }, now) {
@@ -90,17 +90,13 @@ const corrections = (moments, { known }) =>
 
 /** @type {(life: Life, visit: Visit) => string[]} News of a new date can come after the old one. What the fan has seen stays. */
 function postponedShows(life, { today }) {
-  const unseen = life.memories.filter(
-    ({ moment, date, isNew }) => moment === 'show' && (isNew || isAhead(date ?? today, today)),
+  const datesNow = new Map(
+    outings(life).map(({ id, date }) => [showMemoryId({ id, date: '' }), date]),
   );
-  const entries = unseen.length > 0 ? outings(life) : [];
-  return unseen
-    .filter(({ id, date }) =>
-      entries.some(
-        (entry) => entry.date !== date && showMemoryId({ ...entry, date: date ?? '' }) === id,
-      ),
-    )
-    .map(({ id }) => id);
+  return life.memories.flatMap(({ id, date, isNew }) => {
+    if (!date || !(isNew || isAhead(date, today))) return [];
+    return (datesNow.get(id.slice(0, -date.length)) ?? date) === date ? [] : id;
+  });
 }
 
 /** @type {(life: Life, world: World) => Page | null} Null if there is nothing to write. */
