@@ -25,10 +25,11 @@ install('ImageLoader', {
 install('RNSVGSvgViewModule', {
   toDataURL(_tag, { width, height }, callback) {
     if (!state.answers) return;
+    // Views have no tags here. A card's preview comes before its easel.
     const view = within(
       testing().screen.UNSAFE_root,
       isAndroid ? 'RNSVGSvgViewAndroid' : 'RNSVGSvgView',
-    ).find((each) => within(each, 'RNSVGText').length > 0);
+    ).findLast((each) => within(each, 'RNSVGText').length > 0);
     const { bbWidth, bbHeight } = view.props;
     if (!isAndroid && (bbWidth !== width || bbHeight !== height))
       throw new Error('iOS would draw the view at its own size.');

@@ -1,7 +1,7 @@
 import { control as painter } from '../fakes/svgPainter';
 import { shareSheet } from './arPhone';
 import { documents } from './fakes';
-import { button, launch, onboard, press, region, relaunch, screen, storage } from './phone';
+import { button, launch, onboard, press, relaunch, screen, storage } from './phone';
 import { browserOnlyStyles, textOutsideText } from './nativeTree';
 import { within } from '@testing-library/react-native';
 import { Modal } from 'react-native';
@@ -22,7 +22,7 @@ const keepsake = (moment, kind, date, rest) => ({
 
 /** A fan of a year, whose `latest` memories are of today and so head the diary. */
 async function livedFan(latest = [], { years = 1, change = (memory) => memory, mascot } = {}) {
-  const earlier = livedMemories({ now: START, years }).map(change);
+  const earlier = livedMemories({ now: START, years }).flatMap(change);
   const memories = [...earlier, ...[...latest].reverse()];
   storage.setRows('fan', livedRows({ now: START, years, mascot, lists: { memories } }));
   await launch();
@@ -76,8 +76,11 @@ test('each memory tells its reason, under its month', async () => {
 });
 
 test('a reason is in the fan’s language, with the agency’s translation', async () => {
-  region.set({ languages: ['ja-JP'] });
   await livedFan(TOLD);
+  await press(/^Settings/);
+  await press(/^Language/);
+  await press('日本語');
+  await relaunch();
   await openMemories();
   expect(screen.getByText('参加予定にしていた「ラジオの夜」の日の記念。')).toBeOnTheScreen();
 });
@@ -118,6 +121,7 @@ test('six years mount no more rows than a hundred days', async () => {
     await openMemories();
     mounted.push(entries().length);
     screen.unmount();
+    storage.reset();
   }
   expect(mounted[1]).toBe(mounted[0]);
   expect(mounted[1]).toBeLessThan(20);
@@ -151,17 +155,35 @@ test('an earlier look is kept from among the looks, and let go from there', asyn
   await livedFan();
   await openMemories();
   await press('Looks', 'radio');
-  await press('Egg');
-  expect(button('Egg, Kept look')).toBeSelected();
-  expect(screen.getByText('Mochi is keeping a look: Egg.')).toBeOnTheScreen();
+  await press('Spring 2026');
+  expect(button('Spring 2026, Kept look')).toBeSelected();
+  expect(screen.getByText('Mochi is keeping a look: Spring 2026.')).toBeOnTheScreen();
   expect(browserOnlyStyles(screen.UNSAFE_root)).toEqual([]);
   await relaunch();
-  expect(onHome()).toMatchObject({ grownWith: [], seasons: [] });
+  expect(onHome()).toMatchObject({ seasons: [{ season: 'spring' }] });
   await openMemories();
   await press('Looks', 'radio');
   await press('Follow the seasons again');
   await goHome();
   expect(onHome().seasons).toHaveLength(4);
+});
+
+test('the egg’s look is kept from the day they met, and the baby’s from its shell', async () => {
+  await livedFan([], {
+    years: 0,
+    change: (each) => (['met', 'growth:1'].includes(each.id) ? each : []),
+  });
+  for (const [name, grownWith] of [
+    [/^Little nest/, []],
+    [/^Eggshell/, ['night']],
+  ]) {
+    await openMemories();
+    await press('Keepsakes', 'radio');
+    await press(name);
+    await press('Keep this look');
+    await relaunch();
+    expect(onHome().grownWith).toEqual(grownWith);
+  }
 });
 
 test('a season’s look is kept and let go from its memory', async () => {

@@ -1,6 +1,7 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
+import { Later } from '../../../components/basics/Later';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space, textWidth } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
@@ -29,12 +30,14 @@ function Print({ memory, flipped }) {
       style={[styles.print, flipped ? styles.leansRight : styles.leansLeft, borderOf(hairline)]}
     >
       <View style={[layout.centre, styles.picture]}>
-        {place !== null && <LookArt place={place} size={PICTURE} />}
-        {isKeepsake(memory) && (
-          <View style={place !== null && styles.corner}>
-            <KeepsakeArt kind={memory.kind} tint={memory.tint} size={place === null ? 66 : 32} />
-          </View>
-        )}
+        <Later>
+          {place !== null && <LookArt place={place} size={PICTURE} />}
+          {isKeepsake(memory) && (
+            <View style={place !== null && styles.corner}>
+              <KeepsakeArt kind={memory.kind} tint={memory.tint} size={place === null ? 66 : 32} />
+            </View>
+          )}
+        </Later>
       </View>
       <View style={[styles.tape, { backgroundColor: meter }]} />
     </View>

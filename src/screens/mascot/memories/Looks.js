@@ -2,6 +2,7 @@ import chunk from 'lodash/chunk';
 import range from 'lodash/range';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
+import { Later } from '../../../components/basics/Later';
 import { LiveText } from '../../../components/basics/LiveText';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space, textScale } from '../../../components/basics/tokens';
@@ -37,7 +38,9 @@ function LookTile({ place, isLatest }) {
       style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
     >
       <View style={[layout.centre, styles.picture]}>
-        <LookArt place={place} size={PICTURE} />
+        <Later>
+          <LookArt place={place} size={PICTURE} />
+        </Later>
       </View>
       <Text variant="label" centred>
         {name}
@@ -91,6 +94,11 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.md, marginTop: space.lg },
   cell: { flex: 1, flexDirection: 'row' },
   tile: { padding: space.xs, gap: space.xs, borderRadius: radius.md, borderWidth: 2 },
-  picture: { backgroundColor: paper.ground, borderRadius: radius.sm, paddingTop: space.xs },
+  picture: {
+    height: PICTURE + space.xs,
+    backgroundColor: paper.ground,
+    borderRadius: radius.sm,
+    paddingTop: space.xs,
+  },
   note: { position: 'absolute', top: -10, left: space.sm },
 });

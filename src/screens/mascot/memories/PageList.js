@@ -12,7 +12,7 @@ export function PageList(props) {
   const { bottom } = useSafeAreaInsets();
   return (
     <FlatList
-      initialNumToRender={7}
+      initialNumToRender={6}
       maxToRenderPerBatch={4}
       windowSize={3}
       contentContainerStyle={[layout.gutter, { paddingBottom: bottom + space.lg }]}

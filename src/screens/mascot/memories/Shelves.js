@@ -4,6 +4,7 @@ import Sparkle from 'lucide-react-native/icons/sparkle';
 import { memo, useMemo } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { Icon } from '../../../components/basics/Icon';
+import { Later } from '../../../components/basics/Later';
 import { Text } from '../../../components/basics/Text';
 import { COLUMN_WIDTH, layout, radius, space } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
@@ -42,9 +43,11 @@ const Shelf = memo(
                 key={keepsake.id}
                 aria-label={format.list([name, date, note])}
                 onPress={() => onOpen(keepsake)}
-                style={styles.place}
+                style={[styles.place, { height: size + space.xl }]}
               >
-                <KeepsakeArt kind={keepsake.kind} tint={keepsake.tint} size={size} />
+                <Later>
+                  <KeepsakeArt kind={keepsake.kind} tint={keepsake.tint} size={size} />
+                </Later>
                 {note && (
                   <View style={[layout.centre, styles.note, { backgroundColor: fill }]}>
                     <Icon glyph={isWorn ? Shirt : Sparkle} size={13} color={onFill} />
@@ -72,6 +75,7 @@ export const Shelves = memo(
       <PageList
         data={shelves}
         keyExtractor={(_shelf, index) => String(index)}
+        initialNumToRender={7}
         ListHeaderComponent={
           <Text variant="label" tone="onFill" centred style={[layout.gutter, styles.count]}>
             {t('memories.count', { count: keepsakes.length })}
