@@ -30,3 +30,54 @@ it.each(Object.keys(REACTIONS))('moves for a %s, with no jump at either end', (k
   expect(movement(1200, reaction)).not.toEqual(movement(1200, null));
   expect(movement(end, reaction)).toEqual(movement(end, null));
 });
+
+const minuteOf = (moment) =>
+  Array.from({ length: 1800 }, (_, frame) =>
+    poseAt({ ...CALM, ...moment, now: (frame * 1000) / 30 }),
+  );
+const rangeOf = (poses, name) =>
+  Math.max(...poses.map((pose) => pose[name])) - Math.min(...poses.map((pose) => pose[name]));
+
+describe('a cracked egg', () => {
+  it.each(['calm', 'asleep'])('stirs more often and harder with each crack, when %s', (feeling) => {
+    const whole = minuteOf({ feeling });
+    let before = { count: 0, hardest: 0 };
+    for (const cracks of [1, 2, 3]) {
+      const rocks = minuteOf({ feeling, cracks }).map(({ tilt }, at) => tilt - whole[at].tilt);
+      const count = rocks.filter((rock, at) => rock && !rocks[at - 1] && !rocks[at - 2]).length;
+      const hardest = Math.max(...rocks);
+      expect(count).toBeGreaterThan(before.count);
+      expect(hardest).toBeGreaterThan(before.hardest);
+      before = { count, hardest };
+    }
+  });
+
+  it('keeps still when asked to', () => {
+    expect(rangeOf(minuteOf({ cracks: 3, still: true }), 'tilt')).toBe(0);
+  });
+});
+
+describe('asleep', () => {
+  const night = minuteOf({ feeling: 'asleep' });
+
+  it('neither opens its eyes nor looks about', () => {
+    expect(new Set(night.map(({ eyes, turn }) => `${eyes} ${turn}`))).toEqual(new Set(['shut 0']));
+  });
+
+  it('breathes more slowly and deeply', () => {
+    const day = minuteOf({});
+    const breaths = (poses) =>
+      poses.filter(
+        ({ stretch }, at) => stretch > poses[at - 1]?.stretch && stretch >= poses[at + 1]?.stretch,
+      ).length;
+    expect(breaths(night)).toBeLessThan(breaths(day));
+    expect(rangeOf(night, 'stretch')).toBeGreaterThan(rangeOf(day, 'stretch'));
+  });
+
+  it('still answers a pat', () => {
+    const reaction = { kind: 'pat', startedAt: 0 };
+    const patted = poseAt({ ...CALM, feeling: 'asleep', reaction, now: 200 });
+    expect(patted.eyes).toBe('smiling');
+    expect(patted.stretch).toBeLessThan(night[6].stretch);
+  });
+});

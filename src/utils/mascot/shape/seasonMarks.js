@@ -51,11 +51,11 @@ const SIGNS = {
     shapes: [-1, 1].map((side) => place(PAGE, { side })),
     detail: line(0, -0.06, 0, 0.05, 0.008),
   }),
-  shows: () => ({ shapes: [star(0.115, 5, 0.52)] }),
+  shows: () => ({ shapes: [star(0.11, 5, 0.52)] }),
   songs: () => ({
     shapes: [
-      place(oval(0.054, 0.044, 16), { x: -0.034, y: -0.058, angle: 0.3 }),
-      line(0.004, -0.05, 0.004, 0.086, 0.017),
+      place(oval(0.054, 0.044, 16), { x: -0.03, y: -0.046, angle: 0.3 }),
+      line(0.008, -0.04, 0.008, 0.086, 0.017),
       curve([0.01, 0.082, 0.021], [0.06, 0.066, 0.028], [0.07, 0.02, 0.014], 3),
     ],
   }),
@@ -64,19 +64,21 @@ const SIGNS = {
     detail: place(oval(0.034, 0.034, 12), { y: -0.008 }),
   }),
   quiet: () => ({
-    shapes: [LEAF, line(0, -0.105, 0, -0.06, 0.01)].map((form) => place(form, { angle: -0.6 })),
+    shapes: [LEAF, line(0, -0.105, 0, -0.06, 0.01)].map((form) =>
+      place(form, { angle: -0.6, scale: 0.92 }),
+    ),
     detail: line(-0.022, -0.032, 0.024, 0.036, 0.007),
   }),
 };
 
 /**
  * A temple and both cheeks, filled in turn, as shares of the head's half-width and half-height.
- * `x` is from the eye, and side 1 is the one with no pin.
+ * Side 1 is the one with no pin.
  */
 const SPOTS = [
-  { x: 0.25, y: 0.25, side: 1, scale: 1.7 },
-  { x: 0.2, y: -0.51, side: -1, scale: 1.35 },
-  { x: 0.2, y: -0.51, side: 1, scale: 1.35 },
+  { x: 0.68, y: 0.34, side: 1, scale: 1.5 },
+  { x: 0.59, y: -0.52, side: -1, scale: 1.22 },
+  { x: 0.59, y: -0.52, side: 1, scale: 1.22 },
 ];
 /** The newest is the largest, so a season shows even if it was lived like the one before. */
 const OLDER = 0.7;
@@ -115,7 +117,7 @@ export function seasonMarks(look, { radii }) {
     const angle = (hash('sign', count) / 2 ** 32 - 0.5) * 0.6;
     const sized = (/** @type {Form} */ form) => place(form, { scale, angle });
     // Moved across and not mirrored, since a note must not read backwards.
-    const x = (look.face.eyeGap + spot.x) * spot.side * look.side;
+    const x = spot.x * spot.side * look.side;
     /** @type {(form: Form, colour: string, height: number) => Mark} */
     const mark = (form, colour, height) => ({
       form: place(form, { x, y: spot.y, stretch: radii[0] / radii[1] }).map((rib) => [
