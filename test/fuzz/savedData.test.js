@@ -18,7 +18,7 @@ const isReadable = (text) => text.length < 500_000;
 
 const recordsIn = (rows) =>
   Object.entries(rows).flatMap(([name, text]) =>
-    /^(head$|replaced)/.test(name) ? [] : JSON.parse(text),
+    /^(head$|replaced|said)/.test(name) ? [] : JSON.parse(text),
   );
 
 async function openOrRefuse(rows) {
@@ -30,7 +30,8 @@ async function openOrRefuse(rows) {
     outcome = problem ?? 'opened';
     if (!store) return expect(Object.fromEntries(device.rows)).toEqual(rows);
 
-    const { fan } = store.getState();
+    // A launch adds a greeting.
+    const fan = { ...store.getState().fan, said: [] };
     expect(Object.values(fan).filter(Array.isArray).flat().length).toBe(recordsIn(rows).length);
     const locale = selectLocale(store.getState());
     const texts = [

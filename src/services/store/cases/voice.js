@@ -1,3 +1,5 @@
+import { MINUTE } from '../../../utils/dates';
+import { WEARABLES } from '../../../utils/mascot/keepsakes';
 import {
   LOTTERY_TOPICS,
   NEWS_TOPICS,
@@ -6,9 +8,11 @@ import {
   saidBy,
 } from '../../../utils/mascot/voice/greeting';
 import { CRACKS } from '../../../utils/mascot/voice/lines';
-import { WEARABLES } from '../../../utils/mascot/keepsakes';
 
 /** @import {Fan} from '../../saving/schema' */
+
+/** A reload, or a glance at another app, leaves the line as it was. */
+const VISIT = 30 * MINUTE;
 
 /**
  * The actions after which the mascot may speak, and the news that each brings at once. Other news
@@ -41,6 +45,7 @@ export function withGreeting(fan, { type, payload }) {
   const urgent = OCCASIONS.get(type);
   if (!urgent) return fan;
   const now = typeof payload === 'number' ? payload : (payload.now ?? lastSpokeAt(fan));
-  const said = saidBy(fan, now, urgent);
+  const isSameVisit = type === 'fan/appOpened' && Math.abs(now - lastSpokeAt(fan)) < VISIT;
+  const said = saidBy(fan, now, isSameVisit ? [] : urgent);
   return said === fan.said ? fan : { ...fan, said };
 }

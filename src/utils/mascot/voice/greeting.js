@@ -38,8 +38,8 @@ export const LOTTERY_TOPICS = ['won', 'lost', 'awaited'];
 
 /** Those that matter most first. */
 export const NEWS_TOPICS = [
-  ...['hello', 'showToday', 'welcome', 'won', 'lost', 'showTomorrow', 'showOver', 'find'],
-  ...['showSoon', 'awaited', ...CRACKS, 'keepsake', 'story', 'song', ...WEARABLES],
+  ...['hello', 'showToday', 'welcome', 'won', 'lost', 'showTomorrow', 'showOver', 'showSoon'],
+  ...['find', 'awaited', ...CRACKS, 'keepsake', 'story', 'song', ...WEARABLES],
 ];
 
 /** @type {(mascot: Mascot, now: number) => string} */

@@ -1,11 +1,12 @@
 // What has happened lately in the fan's life, or is about to.
 import sortBy from 'lodash/sortBy';
 import { startOf } from '../../calendar/entry';
-import { endOf, localSpan, occurrencesOf } from '../../calendar/occurrences';
+import { endOf, localSpan, touches } from '../../calendar/occurrences';
 import { DAY, HOUR, addDays, dayNumber, localDate } from '../../dates';
 import { hash } from '../../hash';
 import { markOf } from '../../tickets/round';
 import { appearanceOf } from '../appearance';
+import { isOuting } from '../outing';
 import { CRACKS } from './lines';
 
 /** @import {Entry} from '../../calendar/entry' */
@@ -66,9 +67,8 @@ function shows({ going, entries, watched }, now) {
   const days = { from: addDays(today, -1), to: addDays(today, COUNTDOWN_DAYS) };
   const [earliest, latest] = [addDays(days.from, -SLACK_DAYS), addDays(days.to, SLACK_DAYS)];
   const near = [...entries, ...watched]
-    .filter(({ date, endDate = date, repeat }) => date <= latest && (repeat || endDate >= earliest))
-    .filter(({ id }) => going.includes(id))
-    .flatMap((entry) => occurrencesOf(entry, days));
+    .filter(({ date, endDate = date }) => date <= latest && endDate >= earliest)
+    .filter((entry) => going.includes(entry.id) && isOuting(entry) && touches(entry, days));
   return sortBy(near, startOf).map((show) => showNews(show, now));
 }
 

@@ -5,7 +5,7 @@ import { asWritten } from '../../locale/translations';
 
 /** In Latin letters. A kanji or an emoji is as wide as two. */
 const WIDEST = 26;
-const FIRST_WIDE_CHARACTER = '\u1100';
+const FIRST_WIDE_CHARACTER = '\u2600';
 
 /** @param {string} title On one line, and short enough to leave room for a sentence. */
 export function shortTitle(title) {
