@@ -76,3 +76,13 @@ test('Feed stays under the finger as the line changes', async (t) => {
   await see(page, 'is full');
   assert.deepEqual(await button(page, 'Feed').boundingBox(), before);
 });
+
+test('once Home has drawn in 3D, the room does so with no wait', async (t) => {
+  const { page } = await openApp(t);
+  await onboard(page);
+  await page.getByTestId('mascot-flat').waitFor({ state: 'detached' });
+  await page.clock.pauseAt(START + 3_600_000);
+  await press(page, /^Mascot/);
+  await page.getByTestId('room').getByTestId('mascot-3d').waitFor();
+  await page.getByTestId('mascot-flat').waitFor({ state: 'detached' });
+});
