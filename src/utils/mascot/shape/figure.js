@@ -1,7 +1,7 @@
-import { plane, restingOn, skinDepth } from './depth';
+import { adultArms, childArms } from './arms';
 import { cheekMarks } from './face';
 import { lifeMarks } from './lifeMarks';
-import { armPuffs, crestPuffs, earPuffs, footPuffs } from './limbs';
+import { crestPuffs, earPuffs, footPuffs } from './limbs';
 import { backMarkings, bellyMarkings, headMarkings, hemMarkings, maskMarkings } from './markings';
 import { regaliaPuffs } from './regalia';
 import { GROUND } from './staging';
@@ -59,29 +59,12 @@ function headOf(look) {
   };
 }
 
-/** @type {(look: Look, head: Ball) => Puff[]} They drop below neckwear, and one opens to hold a thing. */
-function childArms(look, head) {
-  const [width] = head.radii;
-  const drop = wornOn(look, 'neck') ? 0.07 : 0;
-  const y = GROUND + 0.34 - drop;
-  const folded = {
-    x: width * 0.68,
-    y,
-    order: 0.46,
-    depth: restingOn(head, width * 0.6, GROUND + 0.31 - drop, 0.062),
-    angle: 2.2,
-    scale: 0.92,
-  };
-  if (!wornOn(look, 'hand')) return armPuffs(look, folded);
-  const x = width * 0.78;
-  const depth = plane(skinDepth(head, x, y) + 0.08);
-  return armPuffs(look, folded, { ...folded, x, depth, angle: -1.6 });
-}
-
 /** @type {(look: Look) => Figure} */
 function bareFigure(look) {
   const head = headOf(look);
   const pin = isCovered(look, 'pin') ? [] : pinPuffs(look, head);
+  // The tail swings away from what the left paw holds.
+  const tailed = wornOn(look, 'hand') ? { ...look, side: 1 } : look;
 
   switch (look.stage) {
     case 'egg':
@@ -101,7 +84,7 @@ function bareFigure(look) {
         puffs: [
           ...crestPuffs(look, head, 1),
           ...earPuffs(look, head, 1),
-          ...tailPuffs(look, head, 0.85, 2.24),
+          ...tailPuffs(tailed, head, 0.85, 2.24),
           ...pin,
           ...childArms(look, head),
           ...footPuffs(look, { x: 0.25, y: GROUND + 0.07, order: 0.38 }, 0.26),
@@ -125,16 +108,10 @@ function bareFigure(look) {
         puffs: [
           ...crestPuffs(look, head, 0.95),
           ...earPuffs(look, head, 1),
-          ...tailPuffs(look, body, 0.75, 2.3),
+          ...tailPuffs(tailed, body, 0.75, 2.3),
           ...pin,
           ...regaliaPuffs(look, body),
-          ...armPuffs(look, {
-            x: 0.23 * look.body.width,
-            y: GROUND + 0.36,
-            order: -0.08,
-            depth: plane(0.095, { x: 0.23 * look.body.width, perX: -0.5 }),
-            angle: -2.35,
-          }),
+          ...adultArms(look),
           ...footPuffs(look, { x: 0.16, y: GROUND + 0.07, order: -0.04, scale: 0.95 }, 0.11),
         ],
       };

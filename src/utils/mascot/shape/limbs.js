@@ -160,19 +160,6 @@ export function crestPuffs(look, head, scale) {
   });
 }
 
-/** @type {(look: Look, right: Root, left?: Root) => Puff[]} */
-export function armPuffs({ colours }, right, left = right) {
-  const form = curve([0, 0, 0.072], [0, 0.05, 0.078], [0, 0.1, 0.068], 3);
-  return bothSides((side) =>
-    attach([{ colour: colours.coat, form }], {
-      ...(side < 0 ? left : right),
-      side,
-      plump: 0.9,
-      joint: 'arms',
-    }),
-  );
-}
-
 /** @type {(look: Look, root: Omit<Root, 'depth'>, z: number) => Puff[]} Their toes tip up. */
 export function footPuffs({ colours, ears }, root, z) {
   const foot = { colour: ears.marked ? colours.marking : colours.coat, form: oval(0.125, 0.082) };

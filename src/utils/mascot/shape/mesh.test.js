@@ -1,12 +1,11 @@
 import fc from 'fast-check';
-import chunk from 'lodash/chunk';
 import sum from 'lodash/sum';
+import { areasAlong, furthestFromCentre } from '../../../../test/support/mascotViews';
 import { TRAITS } from '../growth';
 import { mascotLook } from '../look';
 import { mascotDrawing } from './drawing';
 import { mascotMesh, partPose } from './mesh';
-import { REACTIONS, poseAt, restingPose, stretchScale } from './motion';
-import { GROUND } from './staging';
+import { REACTIONS, poseAt, restingPose } from './motion';
 
 const FEELINGS = ['happy', 'calm', 'hungry', 'glum'];
 const looks = fc
@@ -26,30 +25,6 @@ const poses = fc
     poseAt({ feeling, still: false, reaction: { kind, startedAt: now - ago }, since: 0, now }),
   );
 
-const turned = (a, b, angle) => [
-  a * Math.cos(angle) - b * Math.sin(angle),
-  a * Math.sin(angle) + b * Math.cos(angle),
-];
-
-function furthestFromCentre(parts, pose) {
-  const [across, up] = stretchScale(pose.stretch);
-  let furthest = 0;
-  for (const part of parts) {
-    const { angle } = partPose(part, pose);
-    for (const vertex of part.geometry.vertices) {
-      const limb = turned(vertex[0], vertex[1], angle);
-      const [x, y] = turned(
-        (limb[0] + part.origin[0]) * across,
-        (limb[1] + part.origin[1]) * up,
-        pose.tilt,
-      );
-      const [seenX] = turned(x, vertex[2] * across, -pose.turn);
-      furthest = Math.max(furthest, Math.hypot(seenX, y + GROUND + pose.lift));
-    }
-  }
-  return furthest;
-}
-
 it('is well formed, and light enough for a phone', () => {
   fc.assert(
     fc.property(looks, (look) => {
@@ -67,17 +42,6 @@ it('is well formed, and light enough for a phone', () => {
     { numRuns: 12 },
   );
 });
-
-/** Each triangle's area as seen along an axis: positive if it faces that way, else negative. */
-const areasAlong = (axis, { vertices, submeshes }, isWanted) =>
-  submeshes
-    .filter(({ material }) => isWanted(material))
-    .flatMap(({ indices }) => chunk(indices, 3))
-    .map((corners) => {
-      const [a, b, c] = corners.map((corner) => vertices[corner]);
-      const [u, v] = [(axis + 1) % 3, (axis + 2) % 3];
-      return ((b[u] - a[u]) * (c[v] - a[v]) - (b[v] - a[v]) * (c[u] - a[u])) / 2;
-    });
 
 it('has limbs that are closed and thick from every side, and a head with a back', () => {
   fc.assert(

@@ -17,6 +17,7 @@ import { bowTie, medal, scarf, towel } from './neck';
  * @property {Ball} head
  * @property {Ball} [body]
  * @property {Vector} [paw] The middle of the left one, at rest.
+ * @property {Puff[]} clothes What it has on already.
  * @property {string} tint
  * @property {string} trim A second colour, which shows against the tint.
  *
@@ -44,7 +45,7 @@ const MAKERS = {
 const ORDER_STEP = 0.001;
 
 /** @type {(puffs: Puff[]) => { paw: Vector, joint: Joint, order: number } | undefined} */
-function gripOf(puffs) {
+function leftArmOf(puffs) {
   const arm = puffs.find(({ joint }) => joint?.name === 'arms' && joint.x < 0);
   if (!arm?.joint) return undefined;
   const { form, depth, joint, order } = arm;
@@ -54,22 +55,26 @@ function gripOf(puffs) {
 
 /** @type {(look: Look, figure: Figure) => Figure} Adds what it wears. */
 export function dress(look, { head, body, puffs }) {
-  const grip = gripOf(puffs);
-  // An adult's neckwear is under its chin and its arms.
-  const orders = { neck: body ? -0.12 : 0.05, face: 0.1, head: 0.2, hand: 1 };
-  const figure = { head: { ...head, marks: [...head.marks] }, body, puffs: [...puffs] };
+  const arm = leftArmOf(puffs);
+  // An adult's neckwear hangs under its chin. Any other's lies between the feet and the arms.
+  const orders = { neck: body ? -0.06 : 0.41, face: 0.1, head: 0.2, hand: 1 };
+  const worn = [...(look.worn ?? [])].sort((a, b) => orders[SLOTS[a.kind]] - orders[SLOTS[b.kind]]);
+  const marks = [...head.marks];
+  /** @type {Puff[]} */
+  const clothes = [];
 
-  for (const { kind, tint } of look.worn ?? []) {
+  for (const { kind, tint } of worn) {
     const slot = SLOTS[kind];
     const trim = contrast(tint, WHITE) < 1.4 ? LILAC : WHITE;
-    const fitting = { look, head, body, paw: grip?.paw, tint, trim };
-    const held = slot === 'hand' ? grip : undefined;
-    if (kind === 'starShades') figure.head.marks.push(...starLenses(fitting));
+    const fitting = { look, head, body, paw: arm?.paw, clothes, tint, trim };
+    const held = slot === 'hand' ? arm : undefined;
+    if (kind === 'starShades') marks.push(...starLenses(fitting));
     MAKERS[kind](fitting).forEach((piece, index) => {
-      // The paw closes over the first piece, which is the handle.
-      const order = held && !index ? held.order - ORDER_STEP : orders[slot] + index * ORDER_STEP;
-      figure.puffs.push({ ...piece, order, slot, joint: held?.joint });
+      // The paw closes over a handle, which comes first, and an adult's shoulders over a band.
+      const isUnderArm = held ? index === 0 : body && slot === 'neck' && piece.circles;
+      const order = (isUnderArm && arm ? arm.order - 0.02 : orders[slot]) + index * ORDER_STEP;
+      clothes.push({ ...piece, order, slot, joint: held?.joint });
     });
   }
-  return figure;
+  return { head: { ...head, marks }, body, puffs: [...puffs, ...clothes] };
 }

@@ -11,29 +11,29 @@ import { cord } from './solids';
 /** @typedef {(angle: number) => number} Rim Its reach from the eye, anticlockwise from the top. */
 
 const { PI, cos, sin } = Math;
-const WIRE = 0.021;
+const WIRE = 0.02;
+const LIFT = 0.03;
 const RIM_STEPS = 40;
 
 /** @type {(fitting: Fitting) => Rim} */
 const roundRim =
   ({ look }) =>
   () =>
-    0.16 * look.face.eyeSize + 0.07;
+    0.155 * look.face.eyeSize + 0.06;
 
 /** @type {(fitting: Fitting) => Rim} */
 const starRim =
   ({ look }) =>
   (angle) =>
-    0.13 * look.face.eyeSize + 0.215 - (0.145 * Math.acos(0.95 * cos(5 * angle))) / PI;
+    0.13 * look.face.eyeSize + 0.205 - (0.145 * Math.acos(0.95 * cos(5 * angle))) / PI;
 
 /** @type {(fitting: Fitting, rim: Rim) => ReturnType<Maker>} */
 function frames({ look, head, tint }, rim) {
-  const host = swollen(head, 0.03);
   const stretch = head.radii[0] / head.radii[1];
   const { eyeGap } = look.face;
-  /** @type {(longitude: number, x: number, y: number) => import('../types').Vector} */
-  const at = (longitude, x, y) =>
-    surfacePoint(host, wrapAt([longitude, eyeLatitude(look)])(x, y * stretch));
+  /** @type {(longitude: number, x: number, y: number, lift?: number) => import('../types').Vector} */
+  const at = (longitude, x, y, lift = LIFT) =>
+    surfacePoint(swollen(head, lift), wrapAt([longitude, eyeLatitude(look)])(x, y * stretch));
   const hinge = 1.25;
   const [hingeX, hingeY] = [rim(hinge) * sin(hinge), rim(hinge) * cos(hinge)];
   const gap = eyeGap - hingeX;
@@ -42,7 +42,12 @@ function frames({ look, head, tint }, rim) {
     cord(tint, (part) => at(0, (2 * part - 1) * gap, hingeY + 0.025 * sin(part * PI)), WIRE, 4),
     ...bothSides((side) => {
       const temple = (/** @type {number} */ part) =>
-        at(side * (eyeGap + part * (1.5 - eyeGap - hingeX)), side * hingeX, hingeY);
+        at(
+          side * (eyeGap + part * (1.5 - eyeGap - hingeX)),
+          side * hingeX,
+          hingeY,
+          LIFT * (1 - 1.4 * part ** 2),
+        );
       /** @type {(turn: number) => import('../types').Vector} */
       function edge(turn) {
         const reach = rim(turn * 2 * PI);

@@ -3,7 +3,7 @@ import { rimPoint, surfacePoint, swollen } from '../ball';
 import { restingOn } from '../depth';
 import { bothSides, flower, oval, place } from '../forms';
 import { GOLD, LEAF } from '../paints';
-import { across, along, band, bulb, cord, drum, turned, unit } from './solids';
+import { BEVEL, across, along, band, bulb, cord, dome, drum, turned, unit } from './solids';
 
 /** @import { Ball, Vector } from '../types' */
 /** @import { Maker } from './dress' */
@@ -31,9 +31,9 @@ export function partyHat({ look, head, tint, trim }) {
   const radiusAt = (/** @type {number} */ height) => 0.165 - 0.42 * height;
   return [
     turned(trim, ...at, bulb(0.015, 0.185, 0.04)),
-    ...[0.035, 0.125, 0.19].map((bottom, stripe, [, ...tops]) => {
-      const top = (tops[stripe] ?? 0.3) + 0.02;
-      const profile = drum(bottom, top, radiusAt(bottom), radiusAt(top));
+    ...[0.025, 0.115, 0.18].map((bottom, stripe, [, ...tops]) => {
+      const top = (tops[stripe] ?? 0.29) + 0.03;
+      const profile = drum(bottom, top, radiusAt(bottom + BEVEL), radiusAt(top - BEVEL));
       return turned(stripe === 1 ? trim : tint, ...at, profile);
     }),
     turned(GOLD, ...at, bulb(0.335, 0.055)),
@@ -41,27 +41,27 @@ export function partyHat({ look, head, tint, trim }) {
 }
 
 /** @type {Maker} */
-export function crown({ look, head, tint }) {
-  const [foot, axis] = seat(head, [0.08 * look.side, 1, 0.22], 0.16);
+export function crown({ look, head, tint, trim }) {
+  const [foot, axis] = seat(head, [0.08 * look.side, 1, 0.22], 0.17);
   const [right, front] = [across([1, 0, 0], axis), across([0, 0, 1], axis)];
   const outwards = (/** @type {number} */ angle) =>
     along(along([0, 0, 0], right, sin(angle)), front, cos(angle));
-  /** @param {number} sixths From the front. */
-  function spike(sixths) {
-    const out = outwards((sixths * PI) / 3);
-    const root = along(along(foot, axis, 0.06), out, 0.115);
-    const lean = unit(along(axis, out, 0.42));
+  /** @param {number} fifths From the front. */
+  function spike(fifths) {
+    const out = outwards((fifths * 2 * PI) / 5);
+    const root = along(along(foot, axis, 0.06), out, 0.12);
+    const lean = unit(along(axis, out, 0.45));
     return [
-      turned(GOLD, root, lean, drum(0, 0.16, 0.068, 0.022)),
-      turned(tint, root, lean, bulb(0.175, 0.036)),
+      turned(GOLD, root, lean, drum(0, 0.17, 0.078, 0.022)),
+      turned(tint, root, lean, bulb(0.185, 0.04)),
     ];
   }
   return [
-    turned(GOLD, foot, axis, drum(-0.005, 0.075, 0.17, 0.185)),
-    ...[3, 2, -2].flatMap(spike),
-    turned(tint, foot, axis, bulb(0.13, 0.125, 0.085)),
+    ...[2, -2].flatMap(spike),
+    turned(trim, foot, axis, bulb(0.015, 0.21, 0.045)),
+    turned(GOLD, foot, axis, drum(0.03, 0.085, 0.175, 0.185)),
+    turned(tint, foot, axis, dome(0.075, 0.12, 0.15)),
     ...[1, -1, 0].flatMap(spike),
-    turned(tint, along(foot, axis, 0.04), front, bulb(0.18, 0.04, 0.028)),
   ];
 }
 
@@ -73,7 +73,7 @@ export function strawHat({ look, head, tint, trim }) {
   return [
     turned(STRAW, foot, axis, bulb(0.025, 0.32, 0.03)),
     turned(tint, foot, axis, drum(0.035, 0.12, 0.19, 0.185)),
-    turned(STRAW, foot, axis, [[0.11, 0], ...bulb(0.11, 0.178, 0.115).slice(5)]),
+    turned(STRAW, foot, axis, dome(0.11, 0.178, 0.115)),
     {
       colour: trim,
       lining: tint,
@@ -115,21 +115,23 @@ export function flowerCrown({ head, tint, trim }) {
 }
 
 /** @type {Maker} */
-export function headphones({ head, tint, trim }) {
+export function headphones({ head, body, tint, trim }) {
   const host = swollen(head, 0.028);
+  // With no neck, the cups must leave room for a scarf.
+  const height = body ? 0 : 0.18;
   /** @param {number} part */
   function arch(part) {
-    const angle = (2 * part - 1) * 1.5;
-    return along(rimPoint(host, angle), [0, 0, 1], 0.07 * (angle / 1.5) ** 4);
+    const angle = (2 * part - 1) * 1.4;
+    return along(rimPoint(host, angle), [0, 0, 1], 0.07 * (angle / 1.4) ** 4);
   }
   return [
     cord(tint, arch, 0.037, 24),
     ...bothSides((side) => {
-      const foot = surfacePoint(head, unit([side, -0.02, 0.22]));
-      const axis = unit([side, 0.04, 0.3]);
+      const foot = surfacePoint(head, unit([side, height, 0.22]));
+      const axis = unit([side, height + 0.06, 0.3]);
       return [
         turned(trim, foot, axis, bulb(0.015, 0.155, 0.055)),
-        turned(tint, foot, axis, [[0.045, 0], ...bulb(0.05, 0.128, 0.075).slice(4)]),
+        turned(tint, foot, axis, dome(0.045, 0.13, 0.08)),
         turned(trim, foot, axis, bulb(0.115, 0.055, 0.022)),
       ];
     }),

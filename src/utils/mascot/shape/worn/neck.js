@@ -10,13 +10,15 @@ import { band, cord, print, trace } from './solids';
 
 const { PI, abs, cos, max, sin, sqrt } = Math;
 
+const UNDER_CHIN = 0.02;
+
 /**
  * The line's height on its ball at the front and behind, from -1 to 1, then the size of what hangs
  * from it and how far that leans in.
  */
 const NECKLINES = {
   egg: [-0.5, -0.36, 1.15, 0.4],
-  baby: [-0.62, -0.42, 0.85, 0.5],
+  baby: [-0.58, -0.4, 0.76, 0.5],
   child: [-0.4, -0.24, 1.05, 0.25],
   adult: [0.26, 0.48, 1, 0],
 };
@@ -27,7 +29,9 @@ const NECKLINES = {
  */
 function neckline({ look, head, body = head }, radius) {
   const [front, back, scale, perY] = NECKLINES[look.stage];
-  const host = swollen(body, radius * 0.45);
+  // Its outline would sink into the belly above it, unless it stood further out at the front.
+  const host = swollen(body, radius * 0.4);
+  host.radii[2] += radius * 0.35 + 0.018;
   /** @type {(longitude: number) => Vector} */
   function at(longitude) {
     const y = back + (front - back) * max(0, cos(longitude)) ** 2;
@@ -38,7 +42,7 @@ function neckline({ look, head, body = head }, radius) {
   return {
     at,
     /** @type {(form: Form) => Form} From the middle of the throat. */
-    hung: (form) => place(form, { y, scale }),
+    hung: (form) => place(form, { y: body === head ? y : y - UNDER_CHIN, scale }),
     lifted: (/** @type {number} */ lift) => plane(z + radius + lift, { y, perY }),
   };
 }
@@ -52,9 +56,10 @@ const strip = (length) => [
 /** @type {Maker} */
 export function scarf(fitting) {
   const { look, tint, trim } = fitting;
-  const { at, hung, lifted } = neckline(fitting, 0.058);
+  const radius = look.stage === 'baby' ? 0.047 : 0.058;
+  const { at, hung, lifted } = neckline(fitting, radius);
   const ends = [
-    { length: 0.2, angle: 0.6, lift: -0.035 },
+    { length: 0.22, angle: 0.7, lift: -0.03 },
     { length: 0.245, angle: -0.12, lift: 0 },
   ].flatMap(({ length, angle, lift }) => {
     const [cloth, ...stripes] = strip(length).map((form) =>
@@ -65,11 +70,11 @@ export function scarf(fitting) {
       ...stripes.map((form) => print(trim, form, lifted(lift))),
     ];
   });
-  const knot = hung(place(oval(0.068, 0.06), { x: 0.06, y: 0.005, side: look.side }));
+  const knot = hung(place(oval(0.08, 0.066), { x: 0.05, y: 0.005, side: look.side }));
   return [
-    band(tint, at, 0.058),
+    band(tint, at, radius),
     ...ends,
-    { colour: tint, form: knot, depth: lifted(0.02), plump: 0.8 },
+    { colour: tint, form: knot, depth: lifted(0.04), plump: 0.8 },
   ];
 }
 
@@ -110,11 +115,11 @@ export function medal(fitting) {
   ];
 }
 
-/** @type {Maker} */
+/** @type {Maker} With no neck to go round, it is stuck on. */
 export function bowTie(fitting) {
-  const { tint, trim } = fitting;
-  const { at, hung, lifted } = neckline(fitting, 0.022);
-  const depth = lifted(0.025);
+  const { body, tint, trim } = fitting;
+  const { at, hung, lifted } = neckline(fitting, body ? 0.028 : 0);
+  const depth = lifted(0.015);
   const y = -0.025;
   /** @type {Form} Narrow at the knot. */
   const wing = rounded(1, 1).map(([, , x, up]) => [
@@ -129,13 +134,13 @@ export function bowTie(fitting) {
     [0.128, -0.036],
   ];
   return [
-    band(tint, at, 0.022),
+    ...(body ? [band(tint, at, 0.028)] : []),
     ...bothSides((side) => [
       { colour: tint, form: hung(place(wing, { y, side })), depth },
       ...dots.map(([x, up]) =>
         print(trim, hung(place(oval(0.013, 0.013, 8), { x, y: y + up, side })), depth),
       ),
     ]),
-    { colour: tint, form: hung(place(rounded(0.04, 0.044), { y })), depth: lifted(0.05) },
+    { colour: tint, form: hung(place(rounded(0.04, 0.044), { y })), depth: lifted(0.04) },
   ];
 }

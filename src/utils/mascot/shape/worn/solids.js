@@ -8,7 +8,7 @@ import { around, sweep } from '../forms';
 /** @typedef {(along: number) => Vector} Path From 0 to 1. */
 
 const { PI, cos, hypot, min, sin, sqrt } = Math;
-const BEVEL = 0.014;
+export const BEVEL = 0.014;
 
 /** @type {(from: Vector, by: Vector, times: number) => Vector} */
 export const along = (from, by, times) => [
@@ -42,6 +42,12 @@ export function bulb(middle, radius, halfHeight = radius) {
     return [middle - halfHeight * cos(angle), radius * sin(angle)];
   });
 }
+
+/** @type {(bottom: number, radius: number, height: number) => Profile} */
+export const dome = (bottom, radius, height) => [
+  [bottom, 0],
+  ...bulb(bottom, radius, height).filter(([up]) => up > bottom - 0.001),
+];
 
 /** @type {(colour: string, foot: Vector, axis: Vector, profile: Profile) => Trinket} It must have no waist. */
 export function turned(colour, foot, axis, profile) {
@@ -90,9 +96,9 @@ export function cord(colour, path, radius, steps) {
   };
 }
 
-/** @type {(colour: string, at: (longitude: number) => Vector, radius: number) => Trinket} Round a ball. */
+/** @type {(colour: string, at: (longitude: number) => Vector, radius: number) => Trinket} Round a ball. Hide its join, which is at the front. */
 export const band = (colour, at, radius) => ({
-  ...cord(colour, (turn) => at((2 * turn - 1) * PI), radius, 32),
+  ...cord(colour, (turn) => at(2 * turn * PI), radius, 32),
   form: trace((part) => at((2 * part - 1) * 1.5), radius, 16),
 });
 
