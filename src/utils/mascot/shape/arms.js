@@ -21,23 +21,23 @@ function armPuffs({ colours }, right, left = right) {
   );
 }
 
-/** @type {(look: Look, head: Ball) => Puff[]} They drop below neckwear, and one opens to hold a thing. */
+/** @type {(look: Look, head: Ball) => Puff[]} They open to hold a thing, or to stay clear of neckwear. */
 export function childArms(look, head) {
   const [width] = head.radii;
-  const drop = wornOn(look, 'neck') ? 0.07 : 0;
-  const y = GROUND + 0.34 - drop;
+  const hasNeckwear = wornOn(look, 'neck');
   const folded = {
     x: width * 0.68,
-    y,
+    y: GROUND + 0.34,
     order: 0.46,
-    depth: restingOn(head, width * 0.6, GROUND + 0.31 - drop, 0.062),
+    depth: restingOn(head, width * 0.6, GROUND + 0.31, 0.062),
     angle: 2.2,
     scale: 0.92,
   };
-  if (!wornOn(look, 'hand')) return armPuffs(look, folded);
-  const x = width * 0.78;
+  const [x, y] = [width * 0.78, folded.y - (hasNeckwear ? 0.07 : 0)];
   const depth = plane(skinDepth(head, x, y) + 0.075, { x, perX: 0.6 });
-  return armPuffs(look, folded, { ...folded, x, depth, angle: -1.6 });
+  const open = { ...folded, x, y, depth, angle: -1.95 };
+  const free = hasNeckwear ? open : folded;
+  return armPuffs(look, free, wornOn(look, 'hand') ? { ...open, angle: -1.6 } : free);
 }
 
 /** @type {(look: Look) => Puff[]} One reaches forward to hold a thing. */

@@ -13,8 +13,8 @@ import { along, bulb, cord, drum, print, turned, unit } from './solids';
 
 const { cos, hypot, max, sin, sqrt } = Math;
 
-/** How far it leans out, to clear the face. */
-const LEANS = { egg: 0.42, baby: 0.42, child: 0.3, adult: 0.8 };
+/** How far it leans out to clear the face, and the size at which it then stays on the stage. */
+const HOLDS = { egg: [0.36, 0.88], baby: [0.3, 0.8], child: [0.16, 0.8], adult: [0.8, 1] };
 /** In front of headphones and wings. */
 const HELD_OUT = 0.31;
 /** Between a held thing and the head, for the arm to swing in. */
@@ -26,23 +26,23 @@ const beadsOf = (puffs) =>
     (circles?.() ?? []).flatMap(([centre, , radius], index, all) => {
       if (!index || centre[0] > 0 || centre[2] < 0) return [];
       const step = along(all[index - 1][0], centre, -1);
-      return around(3, (part) => /** @type {[Vector, number]} */ ([along(centre, step, part), radius]));
+      return around(
+        3,
+        (part) => /** @type {[Vector, number]} */ ([along(centre, step, part), radius]),
+      );
     }),
   );
 
 /** @param {Fitting} fitting */
 function holdOf({ look, head, paw, clothes }) {
-  const angle = LEANS[look.stage];
-  const [x, y] = paw ?? [(look.stage === 'egg' ? -0.7 : -0.8) * head.radii[0], GROUND + 0.1];
+  const [angle, scale] = HOLDS[look.stage];
+  const [x, y] = paw ?? [(look.stage === 'egg' ? -0.67 : -0.74) * head.radii[0], GROUND + 0.1];
   const beads = paw ? [] : beadsOf(clothes);
   return {
     /** @type {(form: Form, up?: number) => Form} From the grip. */
-    held: (form, up = 0) => place(place(form, { y: up }), { x, y, angle, scale: paw ? 1 : 0.94 }),
+    held: (form, up = 0) => place(place(form, { y: up }), { x, y, angle, scale }),
     /** @type {(up: number, z: number) => Vector} */
-    at(up, z) {
-      const reach = paw ? up : 0.94 * up;
-      return [x - reach * sin(angle), y + reach * cos(angle), z];
-    },
+    at: (up, z) => [x - scale * up * sin(angle), y + scale * up * cos(angle), z],
     /** @type {(points: number[][], thickness: number) => number} The z at which they rest on the mascot. */
     clearing(points, thickness) {
       const host = swollen(head, thickness + (paw ? ELBOW_ROOM : 0));
@@ -50,7 +50,8 @@ function holdOf({ look, head, paw, clothes }) {
       for (const [atX, atY] of points) {
         z = max(z, skinDepth(host, atX, atY));
         for (const [centre, radius] of beads) {
-          const overlap = (radius + thickness) ** 2 - (atX - centre[0]) ** 2 - (atY - centre[1]) ** 2;
+          const overlap =
+            (radius + thickness) ** 2 - (atX - centre[0]) ** 2 - (atY - centre[1]) ** 2;
           if (overlap > 0) z = max(z, centre[2] + sqrt(overlap));
         }
       }
@@ -67,7 +68,10 @@ const stick = (colour, from, to, radius, start) =>
 export function penlight(fitting) {
   const { paw, tint, trim } = fitting;
   const { held, at, clearing } = holdOf(fitting);
-  const z = clearing(around(16, (part) => at(0.1 + 0.34 * part, 0)), 0.047);
+  const z = clearing(
+    around(16, (part) => at(0.1 + 0.34 * part, 0)),
+    0.047,
+  );
   const [grip, tip] = [paw ?? at(0, z), at(0.42, z)];
   const axis = unit(along(tip, grip, -1));
   const perY = (z - grip[2]) / (tip[1] - grip[1]);
@@ -87,20 +91,21 @@ export function uchiwa(fitting) {
   const { held, at, clearing } = holdOf(fitting);
   const up = 0.28;
   const frill = held(place(flower(0.205, 14, 0.09), { stretch: 0.92 }), up);
-  const z = clearing(frill.map((rib) => rib.slice(2)), 0.01);
+  const z = clearing(
+    frill.map((rib) => rib.slice(2)),
+    0.01,
+  );
   const [, y] = at(up, z);
   // It tips forward as its handle does.
   const depth = plane(z, { y, perY: paw ? 0.3 : 0 });
   const [rootX, rootY] = at(0.12, z);
-  const ribs = held(curve([0, 0.1, 0.02], [0, 0.12, 0.03], [0, 0.14, 0.045], 2));
   return [
-    stick(PAPER, paw ?? at(0, z), [rootX, rootY, depth(rootX, rootY)], 0.028, -0.55),
+    stick(PAPER, paw ?? at(0, z), [rootX, rootY, depth(rootX, rootY)], 0.028, paw ? -0.35 : -0.55),
     { colour: trim, form: frill, depth },
     ...[-1, 1].flatMap((face) =>
       [
         print(tint, held(oval(0.17, 0.154, 28), up), depth, 0.027 * face),
-        print(trim, held(heart(0.088), up + 0.015), depth, 0.037 * face),
-        print(PAPER, ribs, depth, 0.037 * face),
+        print(trim, held(heart(0.095), up), depth, 0.037 * face),
       ].map((piece) => ({ ...piece, unseen: face < 0 })),
     ),
   ];
@@ -110,7 +115,7 @@ export function uchiwa(fitting) {
 export function balloon(fitting) {
   const { paw, tint, trim } = fitting;
   const { held, at, clearing } = holdOf(fitting);
-  const [x, y] = [-0.65, (paw?.[1] ?? GROUND + 0.3) + 0.52];
+  const [x, y] = [-0.62, (paw?.[1] ?? GROUND + 0.33) + 0.47];
   const axis = unit([-0.15, 1, 0]);
   const [foot, knot] = [paw ?? at(0, 0), along([x, y, 0], axis, -0.2)];
   /** @type {(part: number) => Vector} It bows outwards, round the cheek. */

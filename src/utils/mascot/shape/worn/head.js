@@ -28,15 +28,15 @@ function seat(head, towards, radius) {
 /** @type {Maker} */
 export function partyHat({ look, head, tint, trim }) {
   const at = seat(head, [0.1 * look.side, 1, 0.2], 0.16);
-  const radiusAt = (/** @type {number} */ height) => 0.165 - 0.42 * height;
+  const radiusAt = (/** @type {number} */ height) => 0.165 - 0.45 * height;
   return [
     turned(trim, ...at, bulb(0.015, 0.185, 0.04)),
     ...[0.025, 0.115, 0.18].map((bottom, stripe, [, ...tops]) => {
-      const top = (tops[stripe] ?? 0.29) + 0.03;
+      const top = (tops[stripe] ?? 0.27) + 0.03;
       const profile = drum(bottom, top, radiusAt(bottom + BEVEL), radiusAt(top - BEVEL));
       return turned(stripe === 1 ? trim : tint, ...at, profile);
     }),
-    turned(GOLD, ...at, bulb(0.335, 0.055)),
+    turned(GOLD, ...at, bulb(0.315, 0.055)),
   ];
 }
 
