@@ -107,8 +107,11 @@ export function flatView(look, pose) {
     for (const [from, to] of edges) {
       const steps = ceil(2 * hypot(to[0] - from[0], to[1] - from[1])) || 1;
       for (let step = 0; step < steps; step++) {
-        const [x, y] = [0, 1].map((axis) => floor(from[axis] + ((to[axis] - from[axis]) * step) / steps));
-        for (const row of [y, y + 1]) cells.fill(look.colours.ink, row * CELLS + x, row * CELLS + x + 2);
+        const [x, y] = [0, 1].map((axis) =>
+          floor(from[axis] + ((to[axis] - from[axis]) * step) / steps),
+        );
+        for (const row of [y, y + 1])
+          cells.fill(look.colours.ink, row * CELLS + x, row * CELLS + x + 2);
       }
     }
   }

@@ -19,6 +19,8 @@ const HOLDS = { egg: [0.36, 0.88], baby: [0.3, 0.8], child: [0.16, 0.8], adult: 
 const HELD_OUT = 0.31;
 /** Between a held thing and the head, for the arm to swing in. */
 const ELBOW_ROOM = 0.1;
+/** The share of a penlight that is its handle. */
+const TUBE_FROM = 0.46;
 
 /** @type {(puffs: Puff[]) => [Vector, number][]} Beads that fill their cords on the left front. */
 const beadsOf = (puffs) =>
@@ -74,13 +76,14 @@ export function penlight(fitting) {
   );
   const [grip, tip] = [paw ?? at(0, z), at(0.42, z)];
   const axis = unit(along(tip, grip, -1));
+  const collar = TUBE_FROM * hypot(...along(tip, grip, -1)) - 0.04;
   const perY = (z - grip[2]) / (tip[1] - grip[1]);
   const depth = plane(z, { y: tip[1], perY });
   const glow = held(curve([0, 0.23, 0.015], [0, 0.3, 0.017], [0, 0.41, 0.019], 2));
   return [
     stick(PAPER, grip, along(grip, axis, 0.1), 0.038, -0.75),
-    turned(trim === WHITE ? GOLD : trim, grip, axis, drum(0.11, 0.165, 0.062)),
-    stick(tint, grip, tip, 0.056, 0.46),
+    turned(trim === WHITE ? GOLD : trim, grip, axis, drum(collar - 0.055, collar, 0.062)),
+    stick(tint, grip, tip, 0.056, TUBE_FROM),
     print(mix(tint, WHITE, 0.75), glow, depth, 0.05 * hypot(1, axis[2] * 1.2)),
   ];
 }
@@ -115,7 +118,7 @@ export function uchiwa(fitting) {
 export function balloon(fitting) {
   const { paw, tint, trim } = fitting;
   const { held, at, clearing } = holdOf(fitting);
-  const [x, y] = [-0.62, (paw?.[1] ?? GROUND + 0.33) + 0.47];
+  const [x, y] = [-0.605, (paw?.[1] ?? GROUND + 0.33) + 0.47];
   const axis = unit([-0.15, 1, 0]);
   const [foot, knot] = [paw ?? at(0, 0), along([x, y, 0], axis, -0.2)];
   /** @type {(part: number) => Vector} It bows outwards, round the cheek. */
