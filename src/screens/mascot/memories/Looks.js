@@ -1,11 +1,18 @@
 import chunk from 'lodash/chunk';
 import range from 'lodash/range';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Later } from '../../../components/basics/Later';
 import { LiveText } from '../../../components/basics/LiveText';
 import { Text } from '../../../components/basics/Text';
-import { borderOf, layout, radius, space, textScale } from '../../../components/basics/tokens';
+import {
+  COLUMN_WIDTH,
+  borderOf,
+  layout,
+  radius,
+  space,
+  textScale,
+} from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppDispatch, useFan } from '../../../hooks/useStore';
@@ -18,7 +25,8 @@ import { Tag } from './Tag';
 import { paper } from './paper';
 import { lookName } from './wording';
 
-const PICTURE = 124;
+/** The gutter, half the gap between two tiles, and a tile's own edges. */
+const AROUND_PICTURE = space.lg + space.md / 2 + 2 * (space.xs + 2);
 
 /** @param {{place: number, isLatest: boolean}} props */
 function LookTile({ place, isLatest }) {
@@ -28,6 +36,7 @@ function LookTile({ place, isLatest }) {
   const { accent, hairline } = useTheme();
   const mascot = useFan((fan) => fan.mascot);
   const name = lookName(place, mascot, locale);
+  const size = Math.floor(Math.min(useWindowDimensions().width, COLUMN_WIDTH) / 2 - AROUND_PICTURE);
   const isKept = mascot.keptLook === place;
   const note = isKept ? t('memories.looks.kept') : isLatest && t('memories.looks.latest');
   return (
@@ -37,9 +46,9 @@ function LookTile({ place, isLatest }) {
       onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
       style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
     >
-      <View style={[layout.centre, styles.picture]}>
+      <View style={[layout.centre, styles.picture, { height: size + space.xs }]}>
         <Later>
-          <LookArt place={place} size={PICTURE} />
+          <LookArt place={place} size={size} />
         </Later>
       </View>
       <Text variant="label" centred>
@@ -95,7 +104,6 @@ const styles = StyleSheet.create({
   cell: { flex: 1, flexDirection: 'row' },
   tile: { padding: space.xs, gap: space.xs, borderRadius: radius.md, borderWidth: 2 },
   picture: {
-    height: PICTURE + space.xs,
     backgroundColor: paper.ground,
     borderRadius: radius.sm,
     paddingTop: space.xs,
