@@ -88,7 +88,7 @@ test('a full fan moves to a new phone, down to the alarm that rings once', async
   await getANewPhone(Date.now() + 72 * HOUR);
   await choose(file);
   see(/^Saved Mon 1 Mar 2027/);
-  see('1 entry, 2 alarms, 1 photo');
+  see('1 entry, 2 alarms, 1 photo, 2 keepsakes');
   expect(screen.UNSAFE_getByType(MascotDrawing.type).props.look).toEqual(
     dressedLook(appearanceOf(before.mascot)),
   );

@@ -39,7 +39,13 @@ async function goHome() {
 }
 
 const TODAY = '2027-03-01';
-const entries = () => screen.getAllByTestId('memory').map(({ props }) => props.accessibilityLabel);
+const entries = () =>
+  screen.getAllByTestId('memory').map((entry) =>
+    within(entry)
+      .getAllByText(/./)
+      .map(({ props }) => props.children)
+      .join(', '),
+  );
 const sheet = () => within(screen.UNSAFE_getByType(Modal));
 const onHome = () => screen.UNSAFE_getByType(MascotFigure).props.appearance;
 
@@ -144,7 +150,7 @@ test('a keepsake is worn from the shelves, in place of the last in its slot, and
   await relaunch();
   expect(onHome().worn).toMatchObject([{ kind: 'towel', tint: '#3D7BFF' }]);
   await openMemories();
-  await press(/^Concert towel, 1 Mar 2027, Wearing/);
+  await press(/^Concert towel.*Wearing/);
   await press('Take it off');
   await press('Close');
   await goHome();
@@ -156,7 +162,7 @@ test('an earlier look is kept from among the looks, and let go from there', asyn
   await openMemories();
   await press('Looks', 'radio');
   await press('Spring 2026');
-  expect(button('Spring 2026, Kept look')).toBeSelected();
+  expect(button(/^Spring 2026.*Kept look/)).toBeSelected();
   expect(screen.getByText('Mochi is keeping a look: Spring 2026.')).toBeOnTheScreen();
   expect(browserOnlyStyles(screen.UNSAFE_root)).toEqual([]);
   await relaunch();

@@ -48,7 +48,7 @@ export const DiaryEntry = memo(
   /** @param {{memory: Memory, isNew: boolean, flipped: boolean, onOpen: (memory: Memory) => void}} props */
   function DiaryEntry({ memory, isNew, flipped, onOpen }) {
     const locale = useLocale();
-    const { t, format } = locale;
+    const { t } = locale;
     const mascot = useFan((fan) => fan.mascot);
     const { name, date, reason } = wordsOf(memory, mascot, locale);
     const notes = [
@@ -61,12 +61,12 @@ export const DiaryEntry = memo(
     return (
       <Touchable
         testID="memory"
-        aria-label={format.list([name, date, isNew && t('memories.new'), ...notes, reason])}
         onPress={() => onOpen(memory)}
         style={[useCardStyle(), styles.entry, flipped && styles.flipped]}
       >
         <Print {...{ memory, flipped }} />
         <View style={styles.words}>
+          <Text variant="heading">{name}</Text>
           <View style={styles.line}>
             <Text variant="small" tone="muted">
               {date}
@@ -76,7 +76,6 @@ export const DiaryEntry = memo(
               <Tag key={note} label={note} quiet />
             ))}
           </View>
-          <Text variant="heading">{name}</Text>
           <Text variant="caption">{reason}</Text>
         </View>
       </Touchable>

@@ -31,7 +31,7 @@ const AROUND_PICTURE = space.lg + space.md / 2 + 2 * (space.xs + 2);
 /** @param {{place: number, isLatest: boolean}} props */
 function LookTile({ place, isLatest }) {
   const locale = useLocale();
-  const { t, format } = locale;
+  const { t } = locale;
   const dispatch = useAppDispatch();
   const { accent, hairline } = useTheme();
   const mascot = useFan((fan) => fan.mascot);
@@ -41,7 +41,6 @@ function LookTile({ place, isLatest }) {
   const note = isKept ? t('memories.looks.kept') : isLatest && t('memories.looks.latest');
   return (
     <Touchable
-      aria-label={format.list([name, note])}
       selected={isKept}
       onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
       style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
