@@ -150,7 +150,7 @@ test('a keepsake is worn from the shelves, in place of the last in its slot, and
   await relaunch();
   expect(onHome().worn).toMatchObject([{ kind: 'towel', tint: '#3D7BFF' }]);
   await openMemories();
-  await press(/^Concert towel.*Wearing/);
+  await press('Wearing');
   await press('Take it off');
   await press('Close');
   await goHome();
@@ -162,7 +162,8 @@ test('an earlier look is kept from among the looks, and let go from there', asyn
   await openMemories();
   await press('Looks', 'radio');
   await press('Spring 2026');
-  expect(button(/^Spring 2026.*Kept look/)).toBeSelected();
+  expect(button('Spring 2026')).toBeSelected();
+  expect(button('Spring 2026')).toHaveTextContent(/Kept look/);
   expect(screen.getByText('Mochi is keeping a look: Spring 2026.')).toBeOnTheScreen();
   expect(browserOnlyStyles(screen.UNSAFE_root)).toEqual([]);
   await relaunch();
