@@ -18,10 +18,9 @@ const layersOf = lruMemoize(
   { maxSize: 4 },
 );
 
-/** @param {Feeling} feeling How the whole body leans and slumps about its feet, if it does. */
+/** @param {Feeling} feeling How the whole body leans and slumps about its feet. Never left out, or iOS keeps the last one. */
 function postureOf(feeling) {
   const { tilt, stretch } = restingPose(feeling);
-  if (!tilt && !stretch) return undefined;
   const feet = -GROUND * DRAWING_SCALE;
   const [degrees, scale] = [(-tilt * 180) / Math.PI, stretchScale(stretch).join(' ')];
   return `translate(0 ${feet}) rotate(${degrees}) scale(${scale}) translate(0 ${-feet})`;

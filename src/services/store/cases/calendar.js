@@ -3,6 +3,7 @@ import { alarmsFor, offsetsOf, withSettled } from '../../../utils/calendar/alarm
 import { withBirthdaysSeen } from '../../../utils/calendar/birthdays';
 import { hasMoved } from '../../../utils/calendar/changes';
 import { mergeEntry, mergeOffsets } from '../../../utils/calendar/edit';
+import { localDate } from '../../../utils/dates';
 import { asWritten } from '../../../utils/locale/translations';
 import { showMemoryId } from '../../../utils/mascot/diary/memory';
 import { forget } from './diary';
@@ -86,6 +87,10 @@ export const calendarCases = {
       : payload.offsets;
     const stayed = stored && !hasMoved(stored, entry) && stored.repeat === entry.repeat;
     const untouched = stayed ? alarms.filter((alarm) => alarm.entryId === entry.id) : [];
+    // A new date that is past corrects the old one, and one to come is another outing.
+    if (stored && stored.date !== entry.date && entry.date <= localDate(now)) {
+      forget(fan, showMemoryId(stored));
+    }
     fan.entries[stored ? index : entries.length] = entry;
     dropAlarms(fan, entry.id);
     fan.alarms.push(...alarmsFor(entry, offsets, now, untouched));

@@ -1,8 +1,9 @@
 // How an adult's season was lived, which its markings then show.
 import maxBy from 'lodash/maxBy';
 import { addDays, localDate } from '../../dates';
-import { stageOf } from '../growth';
+import { STAGES, stageOf } from '../growth';
 import { WAYS, seasonNamed, seasonNumber } from '../seasons';
+import { growthMemoryId } from './memory';
 
 /** @import {LivedSeason, Way} from '../seasons' */
 /** @import {Diary, Memory} from './memory' */
@@ -10,6 +11,7 @@ import { WAYS, seasonNamed, seasonNumber } from '../seasons';
 
 /** Fewer days than this say nothing of a season, so they count towards the next. */
 const SHORTEST_SEASON = 21;
+const ADULTHOOD = growthMemoryId(STAGES.indexOf('adult'));
 
 /** @type {Record<Way, number>} What one of each counts for. A visit is everyday, and a show is rare. */
 const WEIGHTS = {
@@ -50,7 +52,11 @@ function wayOf(
  *
  * @type {(life: Life, visit: Visit, memories: Memory[]) => {open: Diary['season'], ended?: {memory: Memory, lived: LivedSeason}}}
  */
-export function turnSeason(life, { diary: { season: open }, today, southern, known }, memories) {
+export function turnSeason(
+  life,
+  { diary: { season: open, metOn }, today, southern, known },
+  memories,
+) {
   const { mascot, profile } = life;
   if (stageOf(mascot) !== 'adult') return { open };
   const next = { number: seasonNumber(addDays(today, SHORTEST_SEASON)), traits: mascot.traits };
@@ -60,7 +66,9 @@ export function turnSeason(life, { diary: { season: open }, today, southern, kno
     return { open: { ...open, number: Math.min(open.number, next.number) } };
   }
   const id = `season:${open.number}`;
-  if (known.has(id)) return { open: next };
+  const grewOn = known.get(ADULTHOOD)?.date;
+  const isTooEarly = open.number < seasonNumber(grewOn && grewOn <= today ? grewOn : metOn);
+  if (known.has(id) || isTooEarly) return { open: { ...open, number: next.number } };
   const lived = {
     season: seasonNamed(open.number, southern),
     year: Math.floor(open.number / 4),

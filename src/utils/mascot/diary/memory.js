@@ -74,3 +74,9 @@ export const showMemoryId = ({ id, date }) => `show:${id}:${date}`;
 
 /** @param {string} roundId */
 export const winMemoryId = (roundId) => `win:${roundId}`;
+
+/** @type {(talentId: string, date: string) => string} */
+export const birthdayMemoryId = (talentId, date) => `birthday:${talentId}:${date.slice(0, 4)}`;
+
+/** @param {number} count */
+export const growthMemoryId = (count) => `growth:${count}`;

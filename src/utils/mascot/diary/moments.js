@@ -8,7 +8,8 @@ import { followedIds } from '../../follows';
 import { bestOf } from '../../puzzle/rules';
 import { seriesIn } from '../../stories/series';
 import { isPublished } from '../../stories/story';
-import { showMemoryId, winMemoryId } from './memory';
+import { isOuting } from '../outing';
+import { birthdayMemoryId, growthMemoryId, showMemoryId, winMemoryId } from './memory';
 
 /** @import {Entry} from '../../calendar/entry' */
 /** @import {Translations} from '../../locale/translations' */
@@ -37,7 +38,7 @@ function tintOf(talentIds, { profile, follows }, { talents }) {
 /** @type {Finder} */
 const growths = ({ mascot }, { datedNow }) =>
   mascot.grownWith.map((_, index) => ({
-    id: `growth:${index + 1}`,
+    id: growthMemoryId(index + 1),
     moment: 'growth',
     date: datedNow,
     count: index + 1,
@@ -68,15 +69,13 @@ function timeTogether({ profile }, { diary: { metOn }, today }) {
   ];
 }
 
-/** @type {(life: Life) => Entry[]} A repeat doesn't say since when the fan has gone, and nobody attends a deadline. */
+/** @type {(life: Life) => Entry[]} */
 export function outings({ going, entries, watched, removed }) {
   const ids = new Set(going);
   return [
     ...[...entries, ...watched].filter(({ id }) => ids.has(id)),
     ...removed.flatMap((removal) => (removal.going && removal.attended) || []),
-  ].filter(
-    ({ repeat, source, kind }) => !repeat && source !== 'round' && kind !== 'event_application',
-  );
+  ].filter(isOuting);
 }
 
 /** @type {(entry: Entry, visit: Visit) => boolean} */
@@ -118,7 +117,7 @@ function birthdays(_life, { diary: { favourite }, talents, today }) {
     .flatMap(birthdayOf)
     .flatMap((entry) => occurrencesOf(entry, days))
     .map((entry) => ({
-      id: `birthday:${favourite.id}:${entry.date.slice(0, 4)}`,
+      id: birthdayMemoryId(favourite.id, entry.date),
       moment: 'birthday',
       date: entry.date,
       tint: entry.colorHex,
@@ -152,10 +151,12 @@ function finishedSeries(life, visit) {
 }
 
 /** @type {Finder} One a day, however often it is beaten. */
-function bestScore({ puzzleScores }) {
+function bestScore({ puzzleScores, memories }) {
   const count = bestOf(puzzleScores);
   const best = puzzleScores.find(({ score }) => score === count);
-  if (!best || count === 0) return [];
+  // Travel can give the same game another date.
+  const isKnown = memories.some((each) => each.moment === 'score' && (each.count ?? 0) >= count);
+  if (!best || count === 0 || isKnown) return [];
   const date = localDate(best.playedAt);
   return [{ id: `score:${date}`, moment: 'score', date, count }];
 }

@@ -7,7 +7,7 @@ import { seasonOf } from '../seasons';
 import { isAhead, isPossible, meetingOf } from './clock';
 import { withKeepsakes } from './gifts';
 import { turnSeason } from './livedSeason';
-import { showMemoryId } from './memory';
+import { birthdayMemoryId, showMemoryId } from './memory';
 import { outings, provenMoments } from './moments';
 
 /** @import {Entry} from '../../calendar/entry' */
@@ -60,12 +60,14 @@ function openDiary({ diary, profile: { favoriteTalentId: id, createdAt } }, now)
     return { metOn, seenAt: now, foundOn: today, favourite };
   }
   const { earlierSince, ...rest } = diary;
+  const meeting = meetingOf({ ...rest, earlierSince }, today);
+  const wasChosenAhead = isAhead(favourite.since, today) && !isAhead(meeting.metOn, today);
   return {
     ...rest,
-    ...meetingOf({ ...rest, earlierSince }, today),
+    ...meeting,
     seenAt: Math.abs(now - diary.seenAt) < HOUR ? diary.seenAt : now,
     foundOn: isAhead(diary.foundOn, today) ? today : diary.foundOn,
-    favourite,
+    favourite: wasChosenAhead ? { id, since: today } : favourite,
   };
 }
 
@@ -88,15 +90,27 @@ const corrections = (moments, { known }) =>
       : /** @type {Page['corrected']} */ ([]);
   });
 
-/** @type {(life: Life, visit: Visit) => string[]} News of a new date can come after the old one. What the fan has seen stays. */
-function postponedShows(life, { today }) {
+/**
+ * News of a show's new date can come after the old one, and what a wrong clock brought early may never
+ * happen. What the fan has seen stays, since that clock may have been the right one.
+ *
+ * @type {(life: Life, visit: Visit) => string[]}
+ */
+function disproved(life, { today, diary: { favourite, metOn } }) {
   const datesNow = new Map(
     outings(life).map(({ id, date }) => [showMemoryId({ id, date: '' }), date]),
   );
-  return life.memories.flatMap(({ id, date, isNew }) => {
-    if (!date || !(isNew || isAhead(date, today))) return [];
-    return (datesNow.get(id.slice(0, -date.length)) ?? date) === date ? [] : id;
-  });
+  /** @param {Memory} memory */
+  function isDisproved({ id, moment, date, isNew }) {
+    if (!date) return false;
+    const isEarly = isAhead(date, today) && !isAhead(metOn, today);
+    if (moment === 'birthday')
+      return isNew && isEarly && id !== birthdayMemoryId(favourite.id, date);
+    if (moment !== 'show') return false;
+    const dateNow = datesNow.get(id.slice(0, -date.length));
+    return dateNow ? dateNow !== date && (isNew || isEarly) : isNew && isEarly;
+  }
+  return life.memories.filter(isDisproved).map(({ id }) => id);
 }
 
 /** @type {(life: Life, world: World) => Page | null} Null if there is nothing to write. */
@@ -125,7 +139,7 @@ export function nextPage(life, world) {
     diary: { ...opened, ...(found && { foundOn: today }), ...(open && { season: open }) },
     added: withKeepsakes(moments, life.memories, seed, seasonOf(today, world.southern)),
     corrected: corrections(proven, visit),
-    withdrawn: postponedShows(life, visit),
+    withdrawn: disproved(life, visit),
     season: ended?.lived,
   };
   const changes = page.added.length + page.corrected.length + page.withdrawn.length;

@@ -7,7 +7,7 @@ import { mascotDrawing } from './drawing';
 import { mascotMesh, partPose } from './mesh';
 import { REACTIONS, poseAt, restingPose } from './motion';
 
-const FEELINGS = ['happy', 'calm', 'hungry', 'glum'];
+const FEELINGS = ['happy', 'calm', 'hungry', 'glum', 'asleep'];
 const looks = fc
   .record({
     seed: fc.maxSafeNat(),

@@ -1,4 +1,6 @@
-/** Colours that every mascot shares. */
+import { contrast } from '../../colour';
+
+// Colours that every mascot shares.
 export const WHITE = '#ffffff';
 export const TONGUE = '#ff8197';
 export const DROP = '#8fd8ff';
@@ -14,3 +16,6 @@ export const ROSE = '#ffd0e0';
 export const TEAL = '#27b5a0';
 export const LEAF = '#8fe08a';
 export const PAPER = '#fffaec';
+
+/** @param {string} tint What edges a keepsake of that colour. */
+export const trimFor = (tint) => (contrast(tint, WHITE) < 1.4 ? LILAC : WHITE);

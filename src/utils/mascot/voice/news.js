@@ -2,7 +2,7 @@
 import sortBy from 'lodash/sortBy';
 import { startOf } from '../../calendar/entry';
 import { endOf, localSpan, touches } from '../../calendar/occurrences';
-import { DAY, HOUR, addDays, dayNumber, localDate } from '../../dates';
+import { DAY, HOUR, addDays, dayNumber, isInRange, localDate } from '../../dates';
 import { hash } from '../../hash';
 import { markOf } from '../../tickets/round';
 import { appearanceOf } from '../appearance';
@@ -119,6 +119,7 @@ function latest(topic, { lately }, now) {
 
 /** @type {(life: Life, now: number) => News[]} */
 export function newsOf(life, now) {
+  if (!isInRange(localDate(now))) return [];
   const { mascot, profile } = life;
   const { cracks } = appearanceOf(mascot);
   const isNewlyMet = mascot.grownWith.length === 0 && Math.abs(now - profile.createdAt) < HOUR;

@@ -1,7 +1,7 @@
 import { colord, extend } from 'colord';
 import oklch from 'colord/plugins/oklch';
 import { contrast, mix } from '../../../colour';
-import { AMBER, CHERRY, GOLD, LEAF, LILAC, PAPER, WHITE } from '../paints';
+import { AMBER, CHERRY, GOLD, LEAF, PAPER, WHITE, trimFor } from '../paints';
 
 extend([oklch]);
 
@@ -52,7 +52,7 @@ export function tonesOf(colour) {
     /** For a pattern, which must show on the tint. */
     trim: l > 0.88 ? deep : tone(Math.min(l + 0.42, 0.95), Math.min(c * 0.4, 0.04), hue),
     /** A wearable's second colour, as it is on the mascot. */
-    piping: contrast(colour, WHITE) < 1.4 ? LILAC : WHITE,
+    piping: trimFor(colour),
     shade: tone(l * 0.62, Math.min(c + 0.06, 0.17)),
     ink: tone(Math.min(0.36, l - 0.2), Math.min(c * 0.4 + 0.03, 0.085)),
   };

@@ -1,6 +1,5 @@
-import { contrast } from '../../../colour';
 import { SLOTS } from '../../keepsakes';
-import { LILAC, WHITE } from '../paints';
+import { trimFor } from '../paints';
 import { glasses, starLenses, starShades } from './face';
 import { balloon, penlight, uchiwa } from './hand';
 import { crown, flowerCrown, headphones, partyHat, strawHat } from './head';
@@ -65,7 +64,7 @@ export function dress(look, { head, body, puffs }) {
 
   for (const { kind, tint } of worn) {
     const slot = SLOTS[kind];
-    const trim = contrast(tint, WHITE) < 1.4 ? LILAC : WHITE;
+    const trim = trimFor(tint);
     const fitting = { look, head, body, paw: arm?.paw, clothes, tint, trim };
     const held = slot === 'hand' ? arm : undefined;
     if (kind === 'starShades') marks.push(...starLenses(fitting));
