@@ -80,13 +80,20 @@ await shoot('fortune', 4000);
 await open('Puzzle', 'Yuzu');
 await shoot('puzzle', 2000);
 
-await open('Music', 'Ichigo');
-await shoot('music');
-
 await open('Camera', 'Momo');
 await page.getByText('Talent', { exact: true }).click();
 await button('Take photo').click({ trial: true });
 await shoot('camera', 3000);
+
+await page.goto(`${url}/settings`);
+const [chooser] = await Promise.all([page.waitForEvent('filechooser'), press('Restore a backup')]);
+await chooser.setFiles('test/fixtures/backups/0.10.0.zip');
+await press(/^Restore$/);
+await page.getByText('Next up').waitFor();
+await open('Mascot', 'Ichigo');
+for (let meals = 0; meals < 3; meals++) await press('Feed');
+for (let pats = 0; pats < 13; pats++) await press(/^Pat$/);
+await shoot('room', 4000);
 
 await browser.close();
 server.close();

@@ -6,9 +6,12 @@ import { useTheme } from '../../hooks/useTheme';
 import { appearanceOf } from '../../utils/mascot/appearance';
 import { stageOf } from '../../utils/mascot/growth';
 import { Text } from '../basics/Text';
-import { layout, radius, space, textWidth } from '../basics/tokens';
+import { layout, radius, space, textScale } from '../basics/tokens';
 import { guardTap } from '../controls/doubleTap';
 import { MascotStage } from './MascotStage';
+
+/** A short line and a long one leave the mascot in the same place. */
+const TWO_LINES = 38;
 
 /**
  * The fan's own mascot with its name and what it is up to. Tapping it is a pat.
@@ -49,7 +52,13 @@ export function PattableMascot({ care, share, reserved }) {
           {t(`mascot.stage.${stage}`)}
         </Text>
       </View>
-      <Text tone="onFill" centred role="status" style={styles.line}>
+      <Text
+        variant="caption"
+        tone="onFill"
+        centred
+        role="status"
+        style={{ minHeight: TWO_LINES * textScale() }}
+      >
         {line}
       </Text>
     </View>
@@ -57,9 +66,10 @@ export function PattableMascot({ care, share, reserved }) {
 }
 
 const styles = StyleSheet.create({
-  block: { gap: space.sm },
+  block: { gap: space.xs },
   plate: {
     alignSelf: 'center',
+    marginTop: -space.sm,
     justifyContent: 'center',
     maxWidth: '100%',
     paddingHorizontal: space.lg,
@@ -67,7 +77,5 @@ const styles = StyleSheet.create({
     borderRadius: radius.lg,
     borderWidth: 1,
   },
-  // A short line and a long one leave the mascot in the same place.
-  line: { minHeight: textWidth(44) },
   name: { flexShrink: 1 },
 });

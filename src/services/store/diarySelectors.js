@@ -1,4 +1,5 @@
 import { createSelector, lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import { memoriesBy } from '../../utils/mascot/diary/clock';
 import { isKeepsake, latestFirst } from '../../utils/mascot/diary/memory';
 import { selectToday } from './selectors';
@@ -14,7 +15,8 @@ export const selectMemories = createSelector(
     selectToday,
   ],
   (memories, metOn, worn, today) => latestFirst(memoriesBy(memories, { metOn, worn }, today)),
-  { memoize: lruMemoize },
+  // A change of clothes seldom changes it, and would otherwise redraw every shelf.
+  { memoize: lruMemoize, memoizeOptions: { resultEqualityCheck: shallowEqual } },
 );
 
 export const selectKeepsakes = createSelector([selectMemories], (memories) =>
