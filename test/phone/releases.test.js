@@ -31,6 +31,7 @@ import release060 from '../fixtures/saved/0.6.0.json';
 import release070 from '../fixtures/saved/0.7.0.json';
 import release080 from '../fixtures/saved/0.8.0.json';
 import release090 from '../fixtures/saved/0.9.0.json';
+import release0100 from '../fixtures/saved/0.10.0.json';
 import { pinnedText } from '../support/pinnedLook';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, tour } from '../support/sampleRounds.mjs';
@@ -265,4 +266,34 @@ test('0.9.0’s greeting and place in a story are kept', async () => {
   await press(/^Stories/);
   await press(/^The saga/);
   expect(screen.getAllByText('Page 3 of 9').at(-1)).toBeOnTheScreen();
+});
+
+/** Another fan, with a year of memories. */
+async function expectKeepsakes() {
+  const { seasons, worn } = screen.UNSAFE_getByType(MascotFigure).props.appearance;
+  expect(seasons.map(({ way }) => way)).toEqual(['quiet', 'reader']);
+  expect(worn.map(({ kind }) => kind)).toEqual(['penlight', 'partyHat']);
+  expect(screen.getByText('だいふく🍓')).toBeOnTheScreen();
+  await press(/^Mascot/);
+  await press(/^Memories/);
+  expect(screen.getByText('One whole year together.')).toBeOnTheScreen();
+  await press('Keepsakes', 'radio');
+  expect(screen.getByText('24 keepsakes')).toBeOnTheScreen();
+  await press(/^Penlight/);
+  expect(screen.getByText(/“Tour, autumn”/)).toBeOnTheScreen();
+}
+
+test('what 0.10.0 saved opens whole', async () => {
+  storage.setRows('fan', release0100);
+  await launch();
+  await relaunch();
+  await expectKeepsakes();
+});
+
+test('a backup that 0.10.0 saved restores whole', async () => {
+  await launch();
+  documents.choose(readFileSync('test/fixtures/backups/0.10.0.zip'));
+  await press('Restore a backup');
+  await press('Restore');
+  await expectKeepsakes();
 });
