@@ -2,12 +2,9 @@ import * as v from 'valibot';
 import { wholeNumber } from '../src/api/fields';
 import { MINUTE, localDate } from '../src/utils/dates';
 import { checkAssets } from './checkAssets.mjs';
-import { numberedIdProblems, repeatProblem } from './checkJson.mjs';
 import { checkManifest } from './checkManifest.mjs';
-import { readManifestFile } from './manifestFile.mjs';
-import { describeProblems } from './problems.mjs';
 import { checkReleaseSize } from './releaseSize.mjs';
-import { locateContent } from './server/bucket.mjs';
+import { readSource } from './source.mjs';
 
 /** @typedef {Awaited<ReturnType<typeof check>>} CheckedFolder */
 
@@ -26,9 +23,7 @@ export const dateAt = (instant, utcOffset) =>
  * @throws When there is no manifest to check.
  */
 export async function check(location, { all } = {}) {
-  const { folder, manifest: file } = await locateContent(location);
-  const { manifest, lines, repeats, numerals } = await readManifestFile(file);
-  const problems = [...repeats.map(repeatProblem), ...numberedIdProblems(numerals)];
+  const { folder, manifest, problems, describe } = await readSource(location);
   const content = checkManifest(manifest, problems);
   const today = dateAt(Date.now(), content.agencyOffset);
   const assets = await checkAssets(content, folder, today);
@@ -39,7 +34,7 @@ export async function check(location, { all } = {}) {
     today,
     typedVersion: v.parse(v.fallback(wholeNumber, 0), Object(manifest).contentVersion),
     isPublishable: problems.every(({ level }) => level === 'warning'),
-    report: describeProblems(problems, lines, all),
+    report: describe(problems, all),
   };
 }
 
