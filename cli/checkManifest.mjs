@@ -16,12 +16,13 @@ import {
   checkPages,
   checkReferences,
   checkShop,
-  checkUnits,
 } from './checkRecords.mjs';
 import { checkRound } from './checkRound.mjs';
 import { checkSearchFields } from './checkSearchFields.mjs';
 import { checkTiming, settleZones } from './checkTiming.mjs';
 import { checkTranslations } from './checkTranslations.mjs';
+import { putIdsForNames } from './namedIds.mjs';
+import { withSuggestedId } from './suggestedId.mjs';
 
 /** @import {TextKind} from '../src/api/translations' */
 /** @import {Checked, RecordCheck, Top} from './checkRecords.mjs' */
@@ -40,7 +41,7 @@ const LISTS = {
   talents: {
     kind: 'talent',
     schemas: { ...talentSchema.entries, ...outfitFields.entries, greetings: v.unknown() },
-    checks: [checkUnits, checkOutfits, checkExpressions, checkGreetings, checkSearchFields],
+    checks: [checkOutfits, checkExpressions, checkGreetings, checkSearchFields],
   },
   stories: { kind: 'story', schemas: storySchema.entries, checks: [checkPages] },
   songs: {
@@ -70,11 +71,13 @@ function checkList(list, records, top, problems) {
   const checkNames = nameCheck([...Object.keys(schemas), 'source']);
   /** @type {Map<string, number>} */
   const firstWithId = new Map();
+  const suggesting = withSuggestedId(kind, records);
   return records.map((record, index) => {
     const typed = fieldsOf(record);
     const id = v.parse(readableId, typed.id);
     /** @type {Complain} */
-    const complain = (finding) => void problems.push({ ...finding, list, index, id });
+    const complain = (finding) =>
+      void problems.push({ ...suggesting(finding, typed), list, index, id });
     const { clean, isUsable } = checkFields(schemas, typed, complain);
     const mayBeSecret = checkNames(typed, complain).includes('publishedAt');
     const first = firstWithId.get(clean.id);
@@ -124,6 +127,7 @@ export function checkManifest(manifest, problems) {
     const cause = 'none can be used, so the app refuses the whole manifest';
     complain({ level: 'error', field: 'talents', cause, fix: 'Add one with an id and a name.' });
   }
+  putIdsForNames(lists);
   checkReferences(lists);
   checkPageExpressions(lists);
   const utcOffset = settleZones(lists.officialEntries, zone);

@@ -3,7 +3,6 @@ import { closest, distance } from 'fastest-levenshtein';
 import memoize from 'lodash/memoize';
 import { isBlank, isObject } from '../src/api/fields';
 import { readOutfits } from '../src/api/outfits';
-import { joinUnits } from '../src/api/records';
 import { isShowable, readPage } from '../src/api/storyRecord';
 import { safeLink } from '../src/utils/links';
 import { nameCheck } from './checkNames.mjs';
@@ -25,11 +24,6 @@ import { levelOf, quote } from './problems.mjs';
  */
 
 const checkPageNames = nameCheck(['speaker', 'text', 'imageUrl', 'expression', 'translations']);
-
-/** @type {RecordCheck} Leaves the talent with a `unitId`, which is all that apps before 0.7 read. */
-export function checkUnits({ clean }) {
-  Object.assign(clean, joinUnits(clean));
-}
 
 /** @type {RecordCheck} Leaves the talent with the outfits that the app would offer. */
 export function checkOutfits({ typed, clean, complain }) {

@@ -165,13 +165,15 @@ export const roundKind = understood(
   (typed) => ROUND_KINDS.find((known) => ROUND_KIND_NAMES[known].test(typed)) ?? null,
 );
 
+export const LIST_SEPARATOR = /[,，、､;；|｜\t\r\n]/;
+
 /** A list, or one text with commas, semicolons, bars or lines between its members. */
 export const looseList = v.fallback(
   v.union([
     v.array(v.unknown()),
     v.pipe(
       text,
-      v.transform((members) => members.split(/[,，、､;；|｜\t\r\n]/)),
+      v.transform((members) => members.split(LIST_SEPARATOR)),
     ),
   ]),
   () => [],

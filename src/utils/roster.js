@@ -104,3 +104,6 @@ export function narrowGroups(groups, kept) {
     .map(({ unit, talents }) => ({ unit, talents: talents.filter((each) => wanted.has(each)) }))
     .filter(({ talents }) => talents.length > 0);
 }
+
+/** @param {string} name The same whatever its case, width or spaces. */
+export const foldName = (name) => name.normalize('NFKC').toLowerCase().replace(/\s/g, '');

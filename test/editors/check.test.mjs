@@ -35,7 +35,7 @@ test('every problem is listed at once, with its line, record, field, cause and f
   for (const expected of [
     /error: officialEntries, date: it could be day first or month first.*\n +line \d+, "news": "03\/04\/2027"\n +Fix: .*year first/,
     /error: officialEntries, id: an earlier record has the same id.*\n.*"deadline": as record 1/,
-    /error: officialEntries, id: it is missing.*\(2 times\)\n +line \d+, record 4\n +record 5/,
+    /error: officialEntries, id: it is missing.*\(2 times\)\n +line \d+, record 4: try "entry"\n +record 5/,
     /error: officialEntries, "Title" \(did you mean "title"\?\)/,
     /error: officialEntries, utcOffset: a timed entry has none/,
     /error: songs, shopUrl: it is not a safe link/,

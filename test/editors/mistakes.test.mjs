@@ -5,8 +5,9 @@ import { test } from 'node:test';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { PARADE } from '../support/sampleSongs.mjs';
 import { NOTE, png } from '../support/sampleStories.mjs';
-import { ADDRESS, run, startCommand } from './command.mjs';
+import { run } from './command.mjs';
 import { folderWith } from './folder.mjs';
+import { previewOf } from './previewed.mjs';
 
 const textOf = (changes) => JSON.stringify(sampleManifest(changes), null, 2);
 const folderOf = (t, text, files) => folderWith(t, {}, { ...files, 'manifest.json': text });
@@ -25,15 +26,7 @@ async function assertErrors(t, text, patterns) {
   assert.match(output, new RegExp(`^${patterns.length} errors?,`, 'm'));
 }
 
-/** What `publish` would upload. */
-async function released(t, text, files) {
-  const words = ['preview', await folderOf(t, text, files)];
-  const { child, prints } = startCommand(words, { ...process.env, PORT: '0' });
-  t.after(() => child.kill());
-  const url = `${await prints(ADDRESS)}content/`;
-  const manifest = await (await fetch(`${url}manifest.json`)).json();
-  return { manifest, url, summary: await prints(/\d+ errors?/) };
-}
+const released = async (t, text, files) => previewOf(t, await folderOf(t, text, files));
 
 test('a repeated name is an error at any depth, with both lines', (t) =>
   assertErrors(
@@ -147,7 +140,7 @@ test('"local" is published as no offset, which is all that older apps can read',
   ]) {
     const text = textOf({ utcOffset, officialEntries: copiesOf(DEADLINE, typed) });
     const { manifest, summary } = await released(t, text);
-    assert.equal(summary, '0 errors');
+    assert.equal(summary, '0 errors, 0 warnings');
     assert.equal(manifest.utcOffset, undefined);
     assert.deepEqual(
       manifest.officialEntries.map((entry) => entry.utcOffset),
@@ -179,7 +172,7 @@ test('a picture is found whatever its name holds', async (t) => {
   const files = Object.fromEntries(names.map((name) => [name, png()]));
   const text = textOf(showing([...names, 'ep%231.jpg', 'EP#1.JPG?v=2']));
   const { manifest, url, summary } = await released(t, text, files);
-  assert.equal(summary, '0 errors');
+  assert.equal(summary, '0 errors, 0 warnings');
   for (const { imageUrl } of manifest.stories[0].pages) {
     assert.equal((await fetch(url + imageUrl)).status, 200);
   }

@@ -1,7 +1,7 @@
 // How a story's pages are staged: who speaks, in which language, and in front of which picture.
 import once from 'lodash/once';
 import { asWritten } from '../locale/translations';
-import { portraitOf } from '../roster';
+import { foldName, portraitOf } from '../roster';
 
 /** @import {Writing} from '../locale/types' */
 /** @import {Talent} from '../roster' */
@@ -14,9 +14,6 @@ import { portraitOf } from '../roster';
  * @typedef {{talent: Talent, name: string}} Naming A talent, and one of their names.
  */
 
-/** @param {string} name */
-const fold = (name) => name.normalize('NFKC').toLowerCase().replace(/\s/g, '');
-
 /** @type {(record: Talent | Page, field: string) => string[]} */
 const translationsOf = ({ translations = {} }, field) =>
   Object.values(translations).flatMap((texts) => texts[field] ?? []);
@@ -26,7 +23,7 @@ const byName = (talents) =>
   new Map(
     talents.flatMap((talent) =>
       [...translationsOf(talent, 'name'), asWritten(talent).name].map((name) => [
-        fold(name),
+        foldName(name),
         { talent, name },
       ]),
     ),
@@ -62,7 +59,7 @@ export function toScript(pages, cast, talentsById, inLanguage) {
   function find(typed) {
     const talent = talentsById.get(typed);
     if (talent) return { talent, name: show(talent).name };
-    const folded = fold(typed);
+    const folded = foldName(typed);
     return own.get(folded) ?? everyone().get(folded);
   }
 

@@ -1,0 +1,10 @@
+import { ADDRESS, startCommand } from './command.mjs';
+
+/** What `publish` would upload. */
+export async function previewOf(t, folder) {
+  const { child, prints } = startCommand(['preview', folder], { ...process.env, PORT: '0' });
+  t.after(() => child.kill());
+  const url = `${await prints(ADDRESS)}content/`;
+  const manifest = await (await fetch(`${url}manifest.json`)).json();
+  return { manifest, url, summary: await prints(/\d+ errors?, \d+ warnings?/) };
+}
