@@ -1,6 +1,6 @@
 import { colord, extend } from 'colord';
 import oklch from 'colord/plugins/oklch';
-import { contrast, mix } from '../../../colour';
+import { mix } from '../../../colour';
 import { AMBER, CHERRY, GOLD, LEAF, PAPER, WHITE, trimFor } from '../paints';
 
 extend([oklch]);
