@@ -1,6 +1,5 @@
 import * as v from 'valibot';
 import { wholeNumber } from '../src/api/fields';
-import { MINUTE, localDate } from '../src/utils/dates';
 import { checkAssets } from './checkAssets.mjs';
 import { checkManifest } from './checkManifest.mjs';
 import { checkReleaseSize } from './releaseSize.mjs';
@@ -9,29 +8,20 @@ import { readSource } from './source.mjs';
 /** @typedef {Awaited<ReturnType<typeof check>>} CheckedFolder */
 
 /**
- * @param {number} instant
- * @param {number} [utcOffset] The agency's. Without one, the editor's own zone stands for it.
- */
-export const dateAt = (instant, utcOffset) =>
-  utcOffset === undefined
-    ? localDate(instant)
-    : new Date(instant + utcOffset * MINUTE).toISOString().slice(0, 10);
-
-/**
  * @param {string} location
- * @param {{all?: boolean}} [options]
+ * @param {{all?: boolean, now?: number}} [options]
  * @throws When there is no manifest to check.
  */
-export async function check(location, { all } = {}) {
+export async function check(location, { all, now = Date.now() } = {}) {
   const { folder, manifest, problems, describe } = await readSource(location);
-  const content = checkManifest(manifest, problems);
-  const today = dateAt(Date.now(), content.agencyOffset);
-  const assets = await checkAssets(content, folder, today);
-  problems.push(...checkReleaseSize({ content, assets, today }));
+  const content = checkManifest(manifest, problems, now);
+  const { assets, missingFiles } = await checkAssets(content, folder, now);
+  problems.push(...checkReleaseSize({ content, assets }));
   return {
     content,
     assets,
-    today,
+    missingFiles,
+    now,
     typedVersion: v.parse(v.fallback(wholeNumber, 0), Object(manifest).contentVersion),
     isPublishable: problems.every(({ level }) => level === 'warning'),
     report: describe(problems, all),

@@ -3,11 +3,13 @@ import pMap from 'p-map';
 import { readOutfits } from '../src/api/outfits';
 import { readPage } from '../src/api/storyRecord';
 import { MODEL, PICTURE } from '../src/services/assets/kinds';
-import { isPublished } from '../src/utils/stories/story';
 import { assetFinder } from './assetFile.mjs';
 import { typedPages } from './checkRecords.mjs';
+import { labelOf } from './drafts.mjs';
+import { momentText } from './moments.mjs';
 import { FRAMES, oversizeOf } from './pictureSize.mjs';
 import { levelOf, quote } from './problems.mjs';
+import { dueOf } from './schedule.mjs';
 
 /** @import {Asset} from './assetFile.mjs' */
 /** @import {Content} from './checkManifest.mjs' */
@@ -21,10 +23,15 @@ const FILES_AT_ONCE = 8;
  * @property {string} field
  * @property {string} reference
  * @property {Frame} [frame] A model has none.
- * @property {boolean} [isWithheld]
  * @property {() => void} [leaveOut] Takes it from its record, for a picture that has a stand-in.
  * @property {number} [page]
  * @property {Checked['complain']} complain
+ *
+ * @typedef {object} MissingFile One that a withheld record names, and that is absent or unusable.
+ * @property {string} reference
+ * @property {string} label The record's.
+ * @property {number} dueAt
+ * @property {boolean} isNeeded It is an error from then on. Any other is left out of its record.
  */
 
 /** @type {(talent: Checked) => Use[]} */
@@ -52,9 +59,8 @@ function portraitsOf({ clean, complain }) {
 const coverOf = ({ clean, complain }) =>
   optionalPicture(clean, 'coverUrl', { field: 'coverUrl', frame: FRAMES.cover, complain });
 
-/** @type {(story: Checked, today: string) => Use[]} */
-function picturesOf({ typed, clean, complain }, today) {
-  const isWithheld = !isPublished(clean, today);
+/** @type {(story: Checked) => Use[]} */
+function picturesOf({ typed, complain }) {
   return typedPages(typed).flatMap((page, index) => {
     const reference = page?.imageUrl && readPage(page).imageUrl;
     if (!reference) return [];
@@ -62,7 +68,6 @@ function picturesOf({ typed, clean, complain }, today) {
       field: 'imageUrl',
       reference,
       frame: FRAMES.scene,
-      isWithheld,
       page: index + 1,
       complain,
     };
@@ -91,16 +96,19 @@ function checkSizes(uses, assets) {
 /**
  * Reads each file that the manifest names, once.
  *
- * @type {(content: Content, folder: string, today: string) => Promise<Map<string, Asset>>} The good
- *   ones, by the manifest's reference to them.
+ * @type {(content: Content, folder: string, now: number) => Promise<{assets: Map<string, Asset>, missingFiles: MissingFile[]}>}
+ *   `assets` are the good ones, by the manifest's reference to them.
  */
-export async function checkAssets({ lists }, folder, today) {
+export async function checkAssets({ lists, agencyOffset }, folder, now) {
   const find = assetFinder(folder);
+  /** @type {(list: string, usesOf: (record: Checked) => Use[]) => (Use & {record: Checked})[]} */
+  const usesIn = (list, usesOf) =>
+    lists[list].flatMap((record) => usesOf(record).map((use) => ({ ...use, record })));
   const uses = [
-    ...lists.talents.flatMap(modelsOf),
-    ...lists.talents.flatMap(portraitsOf),
-    ...lists.songs.flatMap(coverOf),
-    ...lists.stories.flatMap((story) => picturesOf(story, today)),
+    ...usesIn('talents', modelsOf),
+    ...usesIn('talents', portraitsOf),
+    ...usesIn('songs', coverOf),
+    ...usesIn('stories', picturesOf),
   ];
   /** @type {Map<string, ReturnType<typeof find>>} */
   const started = new Map();
@@ -117,16 +125,25 @@ export async function checkAssets({ lists }, folder, today) {
   );
 
   const assets = new Map();
-  uses.forEach(({ field, reference, isWithheld, leaveOut, page, complain }, index) => {
+  /** @type {MissingFile[]} */
+  const missingFiles = [];
+  uses.forEach(({ field, reference, record, leaveOut, page, complain }, index) => {
     const outcome = outcomes[index];
     if ('key' in outcome) return void assets.set(reference, outcome);
-    // A story that is not yet published must not hold up an urgent fix.
-    const level = outcome.level ?? (isWithheld ? 'warning' : levelOf(field));
+    const dueAt = dueOf(record);
+    // A record that is not yet published must not hold up an urgent fix.
+    const canWait = !outcome.level && dueAt > now && dueAt < Infinity;
+    const level = outcome.level ?? (canWait ? 'warning' : levelOf(field));
     const isLeftOut = leaveOut && !outcome.level;
     if (isLeftOut) leaveOut();
-    const cause = isLeftOut ? `${outcome.cause}, so it is not published` : outcome.cause;
-    complain({ ...outcome, level, cause, field, page, detail: quote(reference) });
+    let { cause } = outcome;
+    if (isLeftOut) cause += ', so it is not published';
+    else if (canWait) cause += ', which is an error once the record is due';
+    const due = canWait ? `, due ${momentText(dueAt, agencyOffset)}` : '';
+    complain({ ...outcome, level, cause, field, page, detail: quote(reference) + due });
+    const label = labelOf(record.clean);
+    if (canWait) missingFiles.push({ reference, label, dueAt, isNeeded: !leaveOut });
   });
   checkSizes(uses, assets);
-  return assets;
+  return { assets, missingFiles };
 }

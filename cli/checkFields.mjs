@@ -16,7 +16,7 @@ const TIME = 'a time from 00:00 to 29:59';
 /** @type {Record<string, string | undefined>} */
 const EXPECTED = {
   date: DATE,
-  publishedAt: DATE,
+  publishedAt: `${DATE}, or with a time, like 2027-03-04 12:00`,
   releaseDate: DATE,
   endDate: DATE,
   ...Object.fromEntries(STEPS.map((step) => [step, STEP])),

@@ -9,7 +9,9 @@ import { storySchema } from '../src/api/storyRecord';
 import { checkExpressions, checkPageExpressions } from './checkExpressions.mjs';
 import { checkFields } from './checkFields.mjs';
 import { checkGreetings } from './checkGreetings.mjs';
+import { checkLateness } from './checkLateness.mjs';
 import { nameCheck } from './checkNames.mjs';
+import { NEVER, checkPublishedAt, isDatedNote } from './checkPublishedAt.mjs';
 import {
   checkLinks,
   checkOutfits,
@@ -21,6 +23,7 @@ import { checkRound } from './checkRound.mjs';
 import { checkSearchFields } from './checkSearchFields.mjs';
 import { checkTiming, settleZones } from './checkTiming.mjs';
 import { checkTranslations } from './checkTranslations.mjs';
+import { dueOf, schedule } from './schedule.mjs';
 import { putIdsForNames } from './namedIds.mjs';
 import { withSuggestedId } from './suggestedId.mjs';
 
@@ -64,9 +67,10 @@ const readableId = field.minor(field.text);
 /** @type {(value: unknown) => Record<string, any>} */
 const fieldsOf = (value) => (field.isObject(value) ? value : {});
 
-/** @type {(list: string, records: unknown[], top: Top, problems: Problem[]) => Checked[]} */
-function checkList(list, records, top, problems) {
-  const { kind, schemas, checks } = LISTS[list];
+/** @type {(list: string, records: unknown[], top: Top, problems: Problem[], now: number) => Checked[]} */
+function checkList(list, records, top, problems, now) {
+  const { kind, checks } = LISTS[list];
+  const schemas = { ...LISTS[list].schemas, publishedAt: field.optional(field.dateAndTime) };
   // An entry's `source` is always "official" here.
   const checkNames = nameCheck([...Object.keys(schemas), 'source']);
   /** @type {Map<string, number>} */
@@ -79,14 +83,16 @@ function checkList(list, records, top, problems) {
     const complain = (finding) =>
       void problems.push({ ...suggesting(finding, typed), list, index, id });
     const { clean, isUsable } = checkFields(schemas, typed, complain);
-    const mayBeSecret = checkNames(typed, complain).includes('publishedAt');
+    /** @type {(name: string, meant: string) => boolean} */
+    const isNote = (name, meant) =>
+      meant === 'publishedAt' && list !== 'stories' && isDatedNote(name, typed[name], now);
+    const mayBeSecret = checkNames(typed, complain, isNote).includes('publishedAt');
     const first = firstWithId.get(clean.id);
-    const checked = {
-      typed,
-      clean,
-      complain,
-      isUsable: isUsable && !mayBeSecret && first === undefined,
-    };
+    /** @type {Checked} */
+    const checked = { typed, clean, complain, isUsable: isUsable && first === undefined };
+    const embargo = checkPublishedAt(checked, top, now);
+    checked.embargo = mayBeSecret ? NEVER : embargo;
+    checked.isUsable &&= checked.embargo !== NEVER;
     for (const check of checks) check(checked, top);
     checkTranslations(kind, typed, complain);
 
@@ -99,8 +105,8 @@ function checkList(list, records, top, problems) {
   });
 }
 
-/** @type {(manifest: unknown, problems: Problem[]) => Content} Adds what it finds to `problems`. */
-export function checkManifest(manifest, problems) {
+/** @type {(manifest: unknown, problems: Problem[], now?: number) => Content} Adds what it finds to `problems`. */
+export function checkManifest(manifest, problems, now = Date.now()) {
   const typed = fieldsOf(manifest);
   /** @type {Complain} */
   const complain = (finding) => void problems.push(finding);
@@ -121,15 +127,21 @@ export function checkManifest(manifest, problems) {
       const cause = 'there is no such list, so the app refuses the whole manifest';
       complain({ level: 'error', field: list, cause, fix: `Add it, if only as "${list}": [].` });
     }
-    lists[list] = isList ? checkList(list, typed[list], top, problems) : [];
+    lists[list] = isList ? checkList(list, typed[list], top, problems, now) : [];
   }
   if (Array.isArray(typed.talents) && !lists.talents.some(({ isUsable }) => isUsable)) {
     const cause = 'none can be used, so the app refuses the whole manifest';
     complain({ level: 'error', field: 'talents', cause, fix: 'Add one with an id and a name.' });
+  } else if (lists.talents.length > 0 && lists.talents.every((talent) => dueOf(talent) > now)) {
+    const cause = 'all are still secret, and the app refuses a manifest with none';
+    complain({ level: 'error', field: 'talents', cause, fix: 'Take the publishedAt from one.' });
   }
   putIdsForNames(lists);
   checkReferences(lists);
   checkPageExpressions(lists);
   const utcOffset = settleZones(lists.officialEntries, zone);
-  return { agencyOffset: field.offsetOf(zone), utcOffset, lists };
+  const content = { agencyOffset: field.offsetOf(zone), utcOffset, lists };
+  schedule(content, now);
+  checkLateness(content, now);
+  return content;
 }

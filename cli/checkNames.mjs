@@ -14,19 +14,21 @@ const UNKNOWN = {
  *
  * @param {string[]} fields
  * @param {{cause: string, fix: string}} [unknown] What to say of a name that is like none of them.
- * @returns {(record: Record<string, unknown>, complain: Complain) => string[]} Gives the fields that
- *   the record has under a wrong name.
+ * @returns {(record: Record<string, unknown>, complain: Complain, isNote?: (name: string, field: string) => boolean) => string[]}
+ *   Gives the fields that the record has under a wrong name. `isNote` excuses a likeness.
  */
 export function nameCheck(fields, unknown = UNKNOWN) {
   const known = new Set(fields);
   const resembled = memoize((/** @type {string} */ name) =>
     fields.map((field) => ({ field, how: likeness(name, field) })).filter(({ how }) => how),
   );
-  return (record, complain) => {
+  return (record, complain, isNote) => {
     const misnamed = [];
     for (const name in record) {
       if (known.has(name)) continue;
-      const meant = resembled(name).find(({ field, how }) => isSlip(record, name, field, how));
+      const meant = resembled(name).find(
+        ({ field, how }) => isSlip(record, name, field, how) && !isNote?.(name, field),
+      );
       if (meant) {
         misnamed.push(meant.field);
         complain({

@@ -17,6 +17,8 @@ import { levelOf, quote } from './problems.mjs';
  * @property {any} clean
  * @property {boolean} isUsable
  * @property {Complain} complain
+ * @property {import('./checkPublishedAt.mjs').Embargo} [embargo]
+ * @property {number} [heldUntil] A later instant, when it waits for another record.
  *
  * @typedef {{hasZone: boolean, zone?: import('../src/api/fields').Zone}} Top The manifest's own zone,
  *   which it has even if that can't be read.

@@ -2,11 +2,9 @@
 import { isBlank } from '../src/api/fields';
 import { findDisorder, readSteps } from '../src/api/roundRecord';
 import { DEADLINES, STEPS } from '../src/utils/tickets/round';
+import { IN_UTC } from './checkPublishedAt.mjs';
 import { missingZone } from './checkTiming.mjs';
 import { quote } from './problems.mjs';
-
-/** A spreadsheet writes a plain date so, and a program writes 09:00 in Tokyo so. */
-const IN_UTC = /[zｚ]\s*$/i;
 
 /** @type {import('./checkRecords.mjs').RecordCheck} Leaves each step with a date, time and offset. */
 export function checkRound(round, manifest) {

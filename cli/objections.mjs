@@ -102,6 +102,8 @@ export function objectionsTo(differences, { publishes, live, next, dates, now, d
       if (!before) return lineFor(list, after, toArrival(difference));
       return lineFor(list, before, after ? toChange(difference) : toRemoval(difference));
     }),
-    ...dates.flatMap(({ draft, objection }) => lineFor('stories', draft, objection)),
+    ...dates.flatMap(({ draft, objection }) =>
+      lineFor('stories', { title: draft.label }, objection),
+    ),
   ];
 }

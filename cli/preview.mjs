@@ -30,7 +30,7 @@ async function openPreview(location) {
   async function readManifest() {
     try {
       const checked = await check(location);
-      const release = makeRelease(checked);
+      const release = makeRelease(checked, checked.now);
       const unversioned = release.toText(0);
       tell(checked.report);
       assets = release.assets;

@@ -1,11 +1,12 @@
 import { parseManifest } from '../src/api/manifest';
 import { NO_CATALOGUE, readCatalogue } from '../src/api/records';
 import { describeChanges } from './changes.mjs';
-import { checkAloud, dateAt } from './check.mjs';
+import { checkAloud } from './check.mjs';
 import { confirm } from './confirm.mjs';
 import { differencesOf } from './facts.mjs';
 import { withPublish } from './history.mjs';
 import { describeLive, readLive } from './live.mjs';
+import { dateAt } from './moments.mjs';
 import { objectionsTo } from './objections.mjs';
 import { quote, someLines } from './problems.mjs';
 import { makeRelease } from './release.mjs';
@@ -37,14 +38,14 @@ function refuseUnlessForced(objections, isForced) {
   );
 }
 
-/** @type {(stories: import('../src/utils/stories/story').Story[], all?: boolean) => void} */
+/** @type {(stories: import('./drafts.mjs').Draft[], all?: boolean) => void} */
 function tellWithheld(stories, all) {
   if (stories.length === 0) return;
   const count = plural(stories.length, 'future story', 'future stories');
   console.log(
     `\nLeft out, pictures too, since the bucket is public: ${count}. Publish again on the day.`,
   );
-  console.log(someLines(stories, all, (it) => `${quote(it.title)}, ${it.publishedAt}`).join('\n'));
+  console.log(someLines(stories, all, (it) => `${quote(it.label)}, ${it.publishedAt}`).join('\n'));
 }
 
 /** @type {(location: string, address: string, options: {all?: boolean, yes?: boolean, force?: boolean, 'dry-run'?: boolean}) => Promise<void>} */
@@ -53,7 +54,7 @@ export async function publish(location, address, { all, yes, force, 'dry-run': i
   const checked = await checkAloud(location, { all });
   if (!checked.isPublishable) throw new Error('Nothing was published. Fix the errors first.');
 
-  const release = makeRelease(checked);
+  const release = makeRelease(checked, checked.now);
   tellWithheld(release.withheld, all);
 
   const live = await readLive(bucket);
@@ -61,7 +62,9 @@ export async function publish(location, address, { all, yes, force, 'dry-run': i
   const { publishes } = history;
   const before = live.manifest && readCatalogue(live.manifest, NO_CATALOGUE);
   const liveIds = new Set(before?.stories.map(({ id }) => id));
-  const dates = reviewDates(release.drafts, { publishes, liveIds, today: checked.today });
+  const today = dateAt(checked.now, checked.content.agencyOffset);
+  const stories = release.drafts.filter(({ list }) => list === 'stories');
+  const dates = reviewDates(stories, { publishes, liveIds, today });
   const waiting = dates.flatMap(({ seals }) => seals);
 
   const liveVersion = live.manifest?.contentVersion ?? 0;

@@ -1,17 +1,21 @@
 // What is published: each record as the app reads it, and nothing else that the folder holds.
 import compact from 'lodash/compact';
 import mapValues from 'lodash/mapValues';
-import partition from 'lodash/partition';
 import pick from 'lodash/pick';
+import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
-import { isPublished } from '../src/utils/stories/story';
+import { joinUnits } from '../src/api/records';
+import { unitIdsOf } from '../src/utils/roster';
 import { STEPS } from '../src/utils/tickets/round';
+import { draftsOf } from './drafts.mjs';
+import { dueOf, duesById } from './schedule.mjs';
 import { offsetText } from './wording.mjs';
 
 /** @import {Outfit, Talent} from '../src/utils/roster' */
 /** @import {Story} from '../src/utils/stories/story' */
 /** @import {Round} from '../src/utils/tickets/round' */
 /** @import {Asset} from './assetFile.mjs' */
+/** @import {Content} from './checkManifest.mjs' */
 
 /** @param {number} [minutes] */
 const offsetField = (minutes) => (minutes === undefined ? undefined : offsetText(minutes));
@@ -45,8 +49,33 @@ const withGreetings = (own, greetingsIn) =>
     ? { ...own, ...mapValues(greetingsIn, (greetings, code) => ({ ...own?.[code], greetings })) }
     : own;
 
-/** @param {{content: ReturnType<typeof import('./checkManifest.mjs').checkManifest>, assets: Map<string, Asset>, today: string}} checked */
-export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
+/** @type {(lists: Content['lists'], now: number) => (list: string) => any[]} With no id of a secret one. */
+function publicRecords(lists, now) {
+  const [isUnit, isTalent, isShow] = ['units', 'talents', 'officialEntries'].map((list) => {
+    const dues = duesById(lists[list]);
+    return (/** @type {string} */ id) => (dues.get(id) ?? now) <= now;
+  });
+  /** @param {Talent} talent */
+  const unitsOf = (talent) => joinUnits({ unitIds: unitIdsOf(talent).filter(isUnit) });
+  return (list) =>
+    lists[list]
+      .filter((record) => record.isUsable && dueOf(record) <= now)
+      .map(({ clean }) => ({
+        ...clean,
+        ...(list === 'talents' && unitsOf(clean)),
+        ...(clean.talentIds && { talentIds: clean.talentIds.filter(isTalent) }),
+        ...(clean.entryIds && { entryIds: clean.entryIds.filter(isShow) }),
+        ...(list !== 'stories' && { publishedAt: undefined }),
+      }));
+}
+
+/**
+ * What is public at an instant. One check serves for any number of them.
+ *
+ * @param {{content: Content, assets: Map<string, Asset>}} checked
+ * @param {number} now
+ */
+export function makeRelease({ content: { utcOffset, lists }, assets }, now) {
   /** @type {Map<string, Asset>} */
   const used = new Map();
   /** @param {string} [reference] */
@@ -76,25 +105,13 @@ export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
     pages: story.pages.map((page) => ({ ...page, imageUrl: publishedName(page.imageUrl) })),
   });
 
-  /** @type {(story: Story) => import('./waiting.mjs').Draft} */
-  const draftOf = (story) => ({
-    ...story,
-    isDue: isPublished(story, today),
-    passages: compact(
-      story.pages.flatMap(({ text, imageUrl = '' }) => [text, assets.get(imageUrl)?.key]),
-    ),
-  });
-
-  /** @param {string} list */
-  const records = (list) =>
-    lists[list].filter(({ isUsable }) => isUsable).map(({ clean }) => clean);
-  const [due, withheld] = partition(records('stories'), (story) => isPublished(story, today));
+  const records = publicRecords(lists, now);
   const rounds = records('ticketRounds').map(publishedRound);
   const manifest = {
     utcOffset: offsetField(utcOffset),
     units: records('units'),
     talents: records('talents').map(publishedTalent),
-    stories: due.map(publishedStory),
+    stories: records('stories').map(publishedStory),
     songs: records('songs').map((song) => ({ ...song, coverUrl: publishedName(song.coverUrl) })),
     officialEntries: records('officialEntries').map((entry) => ({
       ...entry,
@@ -102,10 +119,17 @@ export function makeRelease({ content: { utcOffset, lists }, assets, today }) {
     })),
     ticketRounds: rounds.length > 0 ? rounds : undefined,
   };
+  const drafts = draftsOf(lists, assets, now);
+  const withheld = sortBy(
+    drafts.filter(({ isDue }) => !isDue),
+    'dueAt',
+  );
   return {
     assets: used,
-    withheld: /** @type {Story[]} */ (withheld),
-    drafts: records('stories').map(draftOf),
+    drafts,
+    /** Soonest first. */
+    withheld,
+    nextDueAt: withheld.at(0)?.dueAt,
     /** @param {number} contentVersion */
     toText: (contentVersion) => JSON.stringify({ contentVersion, ...manifest }),
   };

@@ -4,11 +4,14 @@ import { makeRelease } from './release.mjs';
 
 /**
  * Publishing spells out defaults and lengthens file names, so a manifest can outgrow its own file.
+ * It is largest when every record is out.
  *
  * @type {(checked: Parameters<typeof makeRelease>[0]) => import('./problems.mjs').Problem[]}
  */
 export function checkReleaseSize(checked) {
-  const bytes = Buffer.byteLength(makeRelease(checked).toText(Number.MAX_SAFE_INTEGER));
+  const bytes = Buffer.byteLength(
+    makeRelease(checked, Number.MAX_VALUE).toText(Number.MAX_SAFE_INTEGER),
+  );
   if (bytes <= MAX_BYTES) return [];
   return [
     {

@@ -7,16 +7,8 @@ import { fingerprint, presenceOf } from './facts.mjs';
 
 /** @import {Publish} from './history.mjs' */
 
-/**
- * @typedef {object} Draft A story of the folder.
- * @property {string} id
- * @property {string} title
- * @property {string} [publishedAt]
- * @property {boolean} isDue
- * @property {string[]} passages Its pages' texts, and the hashed names of their pictures.
- *
- * @typedef {[story: string, storyAndDate: string]} Seal
- */
+/** @import {Draft} from './drafts.mjs' */
+/** @typedef {[story: string, storyAndDate: string]} Seal */
 
 /** A shorter page could be guessed, so it doesn't stand for its story alone. */
 const LONG_PASSAGE = 30;

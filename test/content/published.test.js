@@ -46,7 +46,7 @@ const readBody = (body) => readCatalogue(parseManifest(body), NO_CATALOGUE);
 
 function published(body) {
   const content = checkManifest(JSON.parse(body), []);
-  return makeRelease({ content, assets: new Map(), today: '2027-03-01' }).toText(1);
+  return makeRelease({ content, assets: new Map() }, Date.UTC(2027, 2, 1, 12)).toText(1);
 }
 
 test('what is published reads as the folder does', () => {
