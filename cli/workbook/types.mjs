@@ -14,7 +14,8 @@
  * @property {string} name
  * @property {boolean} isHidden
  * @property {{number: number, isHidden: boolean, cells: (Cell | undefined)[]}[]} rows
- *   Those with anything in them, numbered from 1. Every cell of a merged range has its value.
+ *   Those with anything in them, numbered from 1. In them, every cell of a merged range has
+ *   its value. A row that holds only the lower part of merged ranges is left out.
  *
  * @typedef {object} NewColumn
  * @property {string} header

@@ -1,0 +1,122 @@
+// hucre misreads some of what spreadsheets write. This rewrites those forms into ones that it reads
+// rightly, and leaves out what has no bearing on a cell's value. Text can't hold a "<", so a pattern
+// that begins with one matches only markup.
+import { cellRef, parseCellRef } from 'hucre/xlsx';
+import { otherKind } from './unpack.mjs';
+
+/** @import {Budget} from './limits.mjs' */
+
+/** Japanese Excel names these by number alone. */
+const JAPANESE_FORMATS = Object.entries({
+  '[$-411]ge.m.d': [27, 36, 50, 57],
+  '[$-411]ggge年m月d日': [28, 29, 51, 54, 58],
+  'm/d/yy': [30],
+  yyyy年m月d日: [31],
+  h時mm分: [32],
+  h時mm分ss秒: [33],
+  yyyy年m月: [34, 52, 55],
+  m月d日: [35, 53, 56],
+})
+  .flatMap(([code, ids]) => ids.map((id) => `<numFmt numFmtId="${id}" formatCode="${code}"/>`))
+  .join('');
+
+/** @type {(tag: string, name: string) => string | undefined} */
+const attribute = (tag, name) => new RegExp(`\\s${name}=(["'])(.*?)\\1`).exec(tag)?.[2];
+
+/** @param {string} xml */
+const plain = (xml) =>
+  xml.replace(/\r\n?/g, '\n').replace(/<(\/?)[\w.-]+:/g, (_, slash) => `<${slash}`);
+
+/** @type {(tag: string, budget: Budget) => string} One for each cell, with its #fragment as the tooltip. */
+function mendLink(tag, budget) {
+  const id = attribute(tag, '[\\w.-]+:id');
+  const [first, last = first] = (attribute(tag, 'ref') ?? '').split(':').map(parseCellRef);
+  const area = (last.row - first.row + 1) * (last.col - first.col + 1);
+  if (id === undefined || !(area > 0)) return '';
+  const fragment = attribute(tag, 'location')?.replaceAll('"', '&quot;') ?? '';
+  budget.covered(area);
+  budget.characters(area * (id.length + fragment.length));
+  let links = '';
+  for (let row = first.row; row <= last.row; row++) {
+    for (let col = first.col; col <= last.col; col++) {
+      links += `<hyperlink ref="${cellRef(row, col)}" r:id="${id}" tooltip="${fragment}"/>`;
+    }
+  }
+  return links;
+}
+
+/** @param {string} xml hucre allocates every cell from A1 to the last. */
+function gridSize(xml) {
+  let [rows, columns, row, column] = [0, 0, 0, 0];
+  for (const [, name, ref] of xml.matchAll(/<(c|row)\b(?:[^<>]*?\sr=["'](\w+))?/g)) {
+    if (name === 'row') [row, column] = [Number(ref) || row + 1, 0];
+    else {
+      const place = ref ? parseCellRef(ref) : { row: row - 1, col: column };
+      column = place.col + 1;
+      rows = Math.max(rows, place.row + 1);
+      columns = Math.max(columns, column);
+    }
+  }
+  return rows * columns;
+}
+
+/** @type {(xml: string, name: string) => string} */
+function element(xml, name) {
+  const [start, end] = [xml.indexOf(`<${name}`), xml.lastIndexOf(`</${name}>`)];
+  if (start < 0 || end < 0) return '';
+  return `${xml.slice(start, end)}</${name}>`;
+}
+
+/** @type {(xml: string, budget: Budget) => string} */
+function mendSheet(xml, budget) {
+  let cells = element(xml, 'sheetData');
+  // Empty cells and rows can go, unless some cell's place is known only by counting them.
+  if (!/<(c|row)\b(?![^<>]*\sr=)/.test(cells)) {
+    cells = cells.replace(/<c\s[^<>]*\/>/g, '').replace(/<row\s[^<>]*(\/>|>\s*<\/row>)/g, '');
+  }
+  budget.cells(gridSize(cells));
+  cells = cells
+    // Furigana would be joined to an inline string.
+    .replace(/<rPh\b[^<>]*>\s*(<t\b[^<>]*(\/>|>[^<]*<\/t>)\s*)?<\/rPh>/g, '')
+    // A text formula without a result would pass for one whose result is empty.
+    .replace(/(<c\s[^<>]*)t="\w+"([^<>]*>\s*<f\b[^<>]*(?:\/>|>[^<]*<\/f>)\s*<\/c>)/g, '$1$2')
+    // Text needs no format. Reading is quicker, and an ISO date is the only string that has one.
+    .replace(/(<c\s[^<>]*)s="\d+"(?=[^<>]*\st="(?:s|str|inlineStr)")/g, '$1')
+    .replace(/(<c\s[^<>]*t="(?:s|str|inlineStr)"[^<>]*)\ss="\d+"/g, '$1');
+  const links = element(xml, 'hyperlinks').replace(/<hyperlink\s[^<>]*>/g, (tag) =>
+    mendLink(tag, budget),
+  );
+  return `<worksheet>${cells}${element(xml, 'mergeCells')}${links}</worksheet>`;
+}
+
+/** @type {Record<string, ((xml: string, budget: Budget) => string) | undefined>} By root element. */
+const MENDS = {
+  Types: (xml) => xml,
+  // A chart on a tab of its own would be taken for a missing sheet.
+  Relationships: (xml) => xml.replace(/\/(chart|dialog)sheet(?=["'])/g, '/worksheet'),
+  chartsheet: () => '<worksheet/>',
+  dialogsheet: () => '<worksheet/>',
+  workbook: (xml) => xml,
+  sst: (xml) => xml,
+  styleSheet: (xml) =>
+    xml.replace(
+      /<styleSheet\b[^<>]*(?<!\/)>/,
+      (tag) => `${tag}<numFmts>${JAPANESE_FORMATS}</numFmts>`,
+    ),
+  worksheet: mendSheet,
+};
+
+/** @type {(parts: [string, Buffer][], budget: Budget) => Record<string, Uint8Array>} */
+export function mendParts(parts, budget) {
+  const rooted = parts.map(([name, bytes]) => {
+    const root = /<(?:[\w.-]+:)?(\w+)/.exec(bytes.toString('utf8', 0, 1000))?.[1] ?? '';
+    return { name, bytes, root };
+  });
+  if (!rooted.some(({ root }) => root === 'workbook')) throw otherKind('another kind of zip file');
+  return Object.fromEntries(
+    rooted.flatMap(({ name, bytes, root }) => {
+      const mend = Object.hasOwn(MENDS, root) && MENDS[root];
+      return mend ? [[name, Buffer.from(mend(plain(bytes.toString()), budget))]] : [];
+    }),
+  );
+}
