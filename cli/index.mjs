@@ -3,6 +3,9 @@ import { version } from '../package.json';
 
 const HELP = `Check, preview and publish an agency's content.
 
+  idol-fan-companion init DIR [--from MANIFEST]
+      Writes DIR/content.xlsx, with examples or with a manifest's content.
+
   idol-fan-companion check DIR [--all]
       Lists every problem. Exits 1 if fans would lose anything to one.
 
@@ -14,7 +17,8 @@ const HELP = `Check, preview and publish an agency's content.
       Checks, shows what fans will see change, asks, and uploads.
       Takes the usual AWS settings, such as AWS_PROFILE and AWS_ENDPOINT_URL.
 
-DIR holds manifest.json and the files that it names. A manifest's own path works too.
+DIR holds content.xlsx or manifest.json, and the files that it names. Either file's own
+path works too.
 
   --all       List every record of a repeated problem or change
   --yes, -y   Publish without asking
@@ -25,6 +29,7 @@ DIR holds manifest.json and the files that it names. A manifest's own path works
 
 const OPTIONS = /** @type {const} */ ({
   all: { type: 'boolean' },
+  from: { type: 'string' },
   yes: { type: 'boolean', short: 'y' },
   force: { type: 'boolean' },
   'dry-run': { type: 'boolean' },
@@ -50,6 +55,11 @@ async function run() {
   if (options.help || command === 'help') return console.log(HELP);
   if (options.version) return console.log(version);
 
+  if (command === 'init') {
+    if (given.length !== 1) throw misuse('init takes one folder.');
+    return (await import('./init.mjs')).init(location, options);
+  }
+  if (options.from !== undefined) throw misuse('--from is only for init.');
   if (command === 'preview') {
     if (given.length > 1) throw misuse('preview takes one folder at most.');
     return (await import('./preview.mjs')).preview(location);

@@ -10,7 +10,7 @@ import { plural } from './wording.mjs';
  * @property {string | (() => string)} [detail] What is particular to this record. One that is slow
  *   to work out is a function, since most are never shown.
  *
- * @typedef {{list?: string, index?: number, id?: string, page?: number}} Place
+ * @typedef {{list?: string, index?: number, id?: string, page?: number, cell?: string}} Place
  * @typedef {Finding & Place} Problem
  * @typedef {(finding: Finding & Pick<Place, 'page'>) => void} Complain
  */
@@ -43,8 +43,9 @@ export function someLines(items, all, describe) {
 }
 
 /** @type {(problem: Problem, lines: Map<string, number>) => string} */
-function describePlace({ list, index, id, page, detail: given }, lines) {
+function describePlace({ list, index, id, page, cell, detail: given }, lines) {
   const detail = typeof given === 'function' ? given() : given;
+  if (cell) return [cell, id && `, ${quote(id)}`, detail && `: ${detail}`].filter(Boolean).join('');
   if (index === undefined) return detail ?? '';
   const line = lines.get(`${list}.${index}`);
   const record = id === undefined ? `record ${index + 1}` : quote(id);
@@ -65,7 +66,7 @@ export function describeProblems(problems, lines, all) {
   const paragraphs = Object.values(groups).map((group) => {
     const { level, list = 'manifest', field, cause, fix } = group[0];
     const times = group.length > 1 ? ` (${group.length} times)` : '';
-    const placed = group.filter(({ index, detail }) => index !== undefined || detail);
+    const placed = group.filter(({ index, cell, detail }) => index !== undefined || cell || detail);
     return [
       `${level}: ${list}, ${field}: ${cause}${times}`,
       ...someLines(placed, all, (problem) => describePlace(problem, lines)),

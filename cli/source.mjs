@@ -2,7 +2,7 @@
 import { numberedIdProblems, repeatProblem } from './checkJson.mjs';
 import { readManifestFile } from './manifestFile.mjs';
 import { describeProblems } from './problems.mjs';
-import { locateContent } from './server/bucket.mjs';
+import { isWorkbook, locateContent } from './server/bucket.mjs';
 
 /** @import {Problem} from './problems.mjs' */
 
@@ -14,9 +14,23 @@ import { locateContent } from './server/bucket.mjs';
  * @property {(problems: Problem[], all?: boolean) => string} describe Says where in the file each is.
  */
 
+/** @type {(file: string) => Promise<Omit<Source, 'folder'>>} */
+async function readWorkbook(file) {
+  // JSON's readers don't pay for loading these.
+  const { readSheets } = await import('./workbook/xlsx/read.mjs');
+  const { toManifest } = await import('./workbook/toManifest.mjs');
+  const { manifest, problems, place } = toManifest(await readSheets(file));
+  return {
+    manifest,
+    problems,
+    describe: (found, all) => describeProblems(place(found), new Map(), all),
+  };
+}
+
 /** @type {(location: string) => Promise<Source>} Throws when there is nothing that can be read. */
 export async function readSource(location) {
   const { folder, manifest: file } = await locateContent(location);
+  if (isWorkbook(file)) return { folder, ...(await readWorkbook(file)) };
   const { manifest, lines, repeats, numerals } = await readManifestFile(file);
   return {
     folder,
