@@ -43,7 +43,8 @@ async function filesToCopy(manifest, folder) {
 async function convert(file, from, all) {
   const folder = path.dirname(file);
   const source = await locateContent(from);
-  if (isWorkbook(source.manifest)) throw new Error(`${from} is a workbook already. Copy it instead.`);
+  if (isWorkbook(source.manifest))
+    throw new Error(`${from} is a workbook already. Copy it instead.`);
   const { manifest, repeats } = await readManifestFile(source.manifest);
   if (!isObject(manifest)) throw new Error(`${from} is not a manifest: it must begin with {.`);
   const { sheets, leftovers } = toSheets(
@@ -67,7 +68,9 @@ async function convert(file, from, all) {
   await checkAloud(file, { all });
   if (leftovers.length > 0) {
     const count = plural(leftovers.length, 'value');
-    console.log(`\nNo column could take ${count}. See the sheet "${LEFTOVERS}", which is not published:`);
+    console.log(
+      `\nNo column could take ${count}. See the sheet "${LEFTOVERS}", which is not published:`,
+    );
     const describe = (/** @type {string[]} */ [where, text]) =>
       `${quote(where.replaceAll('"', ''))}: ${quote(text)}`;
     console.log(someLines(leftovers, all, describe).join('\n'));
@@ -83,7 +86,9 @@ async function convert(file, from, all) {
 /** @type {(folder: string, options: {from?: string, all?: boolean}) => Promise<void>} */
 export async function init(folder, { from, all }) {
   if (/\.(?:xlsx|json)$/i.test(folder)) {
-    throw new Error(`init takes a folder, and writes ${WORKBOOK} in it. ${folder} is a file’s name.`);
+    throw new Error(
+      `init takes a folder, and writes ${WORKBOOK} in it. ${folder} is a file’s name.`,
+    );
   }
   const file = path.join(folder, WORKBOOK);
   if (existsSync(file)) {

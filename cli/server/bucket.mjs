@@ -44,7 +44,10 @@ async function contentIn(folder) {
   }
   const found = workbook ?? manifest;
   if (found) return found;
-  const [misnamed, other] = [names.find(isWorkbook), names.find((it) => OTHER_SPREADSHEET.test(it))];
+  const [misnamed, other] = [
+    names.find(isWorkbook),
+    names.find((it) => OTHER_SPREADSHEET.test(it)),
+  ];
   if (other && !misnamed) throw notXlsx(path.join(folder, other));
   const fix = misnamed
     ? `Rename ${misnamed} to ${WORKBOOK}, or name that file itself.`

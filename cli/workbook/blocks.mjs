@@ -30,7 +30,8 @@ export function findBlocks(sheet, table) {
   }
 
   // A header whose id is misspelt is still the header.
-  const first = sheet.rows.find((row) => isHeader(row) || keysIn(row).size > 2) ??
+  const first =
+    sheet.rows.find((row) => isHeader(row) || keysIn(row).size > 2) ??
     sheet.rows.find((row) => keysIn(row).size > 1);
   /** @type {Row[]} */
   const above = [];

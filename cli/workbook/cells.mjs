@@ -43,7 +43,10 @@ function text(cell) {
     const cause = `the spreadsheet has made a ${cell.type} of it, so what was typed is lost`;
     return doubt(cell, cause, `${AS_TEXT}.`);
   }
-  if (cell.type === 'number' && (Math.abs(cell.value) >= LARGEST_EXACT || /\dE[-+]?\d/i.test(value))) {
+  if (
+    cell.type === 'number' &&
+    (Math.abs(cell.value) >= LARGEST_EXACT || /\dE[-+]?\d/i.test(value))
+  ) {
     return doubt(cell, 'the spreadsheet has made a rounded number of it', `${AS_TEXT}.`);
   }
   return { value };
@@ -107,7 +110,11 @@ function time(cell) {
 function birthday(cell) {
   if (cell.type === 'date') return { value: cell.date.slice('YYYY-'.length) };
   if (cell.type !== 'number') return { value: shownOf(cell) };
-  return doubt(cell, 'it is a number, which could mean more than one day', `${AS_TEXT}, like 03-10.`);
+  return doubt(
+    cell,
+    'it is a number, which could mean more than one day',
+    `${AS_TEXT}, like 03-10.`,
+  );
 }
 
 /** @type {(cell: Readable) => Reading} A spreadsheet drops the + of +09:00 and of +9. */
@@ -156,4 +163,6 @@ const READERS = {
 
 /** @type {(cell: Cell, holds: Holds) => Reading} Gives what JSON would hold. */
 export const readCell = (cell, holds) =>
-  cell.type === 'unreadable' ? { doubt: { cause: cell.cause, fix: cell.fix } } : READERS[holds](cell);
+  cell.type === 'unreadable'
+    ? { doubt: { cause: cell.cause, fix: cell.fix } }
+    : READERS[holds](cell);

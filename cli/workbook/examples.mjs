@@ -9,7 +9,9 @@ export function exampleManifest(now) {
   const talentIds = ['hana', 'sora'];
   return {
     utcOffset: '+09:00',
-    units: [{ id: 'starlight', name: 'Starlight', order: 1, ...inJapanese({ name: 'スターライト' }) }],
+    units: [
+      { id: 'starlight', name: 'Starlight', order: 1, ...inJapanese({ name: 'スターライト' }) },
+    ],
     talents: [
       {
         id: 'hana',

@@ -29,8 +29,7 @@ const fieldsOf = memoize((/** @type {Table} */ table) => byNames(table.fields));
 const tables = byNames(TABLES);
 
 /** @type {(name: string) => Table | undefined} It may be numbered, as in "1. units". */
-export const tableNamed = (name) =>
-  tables.get(fold(tidy(name).replace(/^[^\p{L}_]+|一覧$/gu, '')));
+export const tableNamed = (name) => tables.get(fold(tidy(name).replace(/^[^\p{L}_]+|一覧$/gu, '')));
 
 /** @type {(name: string, language?: string) => string} */
 export function headerOf(name, language) {

@@ -9,7 +9,10 @@ export const GAP = '-';
 
 /** @param {string} separators */
 const syntax = (separators) => ({
-  member: new RegExp(`"(?:[^"]|"")*"(?= *(?:[${separators}]|$))|[^\\s${separators}][^${separators}]*`, 'g'),
+  member: new RegExp(
+    `"(?:[^"]|"")*"(?= *(?:[${separators}]|$))|[^\\s${separators}][^${separators}]*`,
+    'g',
+  ),
   awkward: new RegExp(`[${separators}]|^"|^${GAP}$`),
 });
 

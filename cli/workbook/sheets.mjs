@@ -35,7 +35,14 @@ export function findSheets(sheets, problems) {
   const found = new Map();
   /** @type {(table: Table, sheet: Sheet, level: Problem['level'], cause: string, fix: string) => void} */
   const say = ({ name: list }, sheet, level, cause, fix) =>
-    void problems.push({ level, list, field: 'sheet', cause, fix, cell: addressOf(sheet.name, 1, 0) });
+    void problems.push({
+      level,
+      list,
+      field: 'sheet',
+      cause,
+      fix,
+      cell: addressOf(sheet.name, 1, 0),
+    });
 
   for (const sheet of sheets) {
     const table = tableNamed(sheet.name);

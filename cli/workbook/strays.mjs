@@ -30,7 +30,8 @@ function resemblances(table, header) {
   const { name: typed, aside, language } = splitHeader(header);
   return table.fields.flatMap((field) => {
     const { name } = field;
-    const isNamed = fieldNamed(table, typed) === field || (name === 'note' && ABOUT_NOTES.test(typed));
+    const isNamed =
+      fieldNamed(table, typed) === field || (name === 'note' && ABOUT_NOTES.test(typed));
     const isNear = isNamed || ((aside || language) && likeness(typed, name));
     const how = likeness(header, name) ?? (isNear ? 'meaning' : undefined);
     const key = headerOf(name, table.translated.includes(name) ? language : undefined);
@@ -66,7 +67,8 @@ function tellHeadless({ headers }, index, filled, say) {
     side.some(({ column }) => column),
   );
   const isTiming = filled.some(
-    ({ cells: { [index]: cell } }) => dateIn(cell) || cell?.type === 'time' || v.is(time, shownOf(cell)),
+    ({ cells: { [index]: cell } }) =>
+      dateIn(cell) || cell?.type === 'time' || v.is(time, shownOf(cell)),
   );
   say(filled[0].number, index, {
     level: isAmongOurs || isTiming ? 'error' : 'warning',

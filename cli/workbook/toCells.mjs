@@ -15,13 +15,11 @@ import {
   splitGreeting,
   splitPair,
 } from './members.mjs';
+import { MAX_CELL_CHARACTERS } from './xlsx/limits.mjs';
 
 /** @import {Fields} from '../../src/api/greetings' */
 /** @import {Holds, Table} from './layout.mjs' */
 /** @typedef {(path: string, value: unknown) => void} SetAside */
-
-/** In Excel. */
-export const LONGEST_CELL = 32_767;
 
 /** @type {(value: unknown, path: string) => [path: string, text: string][]} */
 export function leavesOf(value, path) {
@@ -35,7 +33,9 @@ export function leavesOf(value, path) {
 /** @param {unknown} value A list or a map stays unreadable as a date, so it still hides its record. */
 const flatText = (value) =>
   typeof value === 'object'
-    ? leavesOf(value, '').map((leaf) => leaf.join(': ')).join('\n') || '?'
+    ? leavesOf(value, '')
+        .map((leaf) => leaf.join(': '))
+        .join('\n') || '?'
     : String(value).trim();
 
 /** @type {(value: unknown, aside: (value: unknown) => void) => string} */
@@ -69,7 +69,8 @@ function greetingLines(list, aside, originals = []) {
   const lines = list.flatMap(({ text: typed, when, ...others }) => {
     const [text, hour] = [readLongText(typed), readTimeOfDay(when)];
     aside(others);
-    if (!text || !(hour || isBlank(when))) return (aside(isBlank(typed) ? '' : { text: typed, when }), []);
+    if (!text || !(hour || isBlank(when)))
+      return (aside(isBlank(typed) ? '' : { text: typed, when }), []);
     const isBare = !hour && !wouldBorrow && splitGreeting(text) === text;
     return isBare ? text : `${hour ?? ANY_HOUR}: ${text}`;
   });
@@ -100,15 +101,25 @@ function inOrderOfOutfits(names, outfits, aside) {
 /** @type {(originals: Fields[], cells: Map<string, string>, setAside: SetAside) => void} */
 function addGreetings(originals, cells, setAside) {
   const plain = originals.map(({ translations: _, ...greeting }) => greeting);
-  cells.set('greetings', greetingLines(plain, (value) => setAside('greetings', value)));
+  cells.set(
+    'greetings',
+    greetingLines(plain, (value) => setAside('greetings', value)),
+  );
   // Those that are translated one by one become a list for each language.
   const texts = originals.map(({ translations }) => readTranslations('greeting', translations));
   const listed = new Set();
   for (const language of new Set(texts.flatMap((each) => Object.keys(each ?? {})))) {
     const header = headerOf('greetings', language);
     if (cells.get(header)) continue;
-    const list = plain.map(({ text, when }, index) => ({ text, when, ...texts[index]?.[language] }));
-    cells.set(header, greetingLines(list, (value) => setAside(header, value), originals));
+    const list = plain.map(({ text, when }, index) => ({
+      text,
+      when,
+      ...texts[index]?.[language],
+    }));
+    cells.set(
+      header,
+      greetingLines(list, (value) => setAside(header, value), originals),
+    );
     listed.add(language);
   }
   for (const [index, { translations }] of originals.entries()) {
@@ -154,10 +165,14 @@ export function toCells(table, record, setAside) {
     if (isBlank(value) || name === 'translations') continue;
     const field = table.fields.find((each) => each.name === name);
     if (field?.holds === 'greetings') addGreetings(fieldsOfGreetings(value), cells, setAside);
-    else if (field) cells.set(name, cellOf(field.holds, value, (part) => setAside(name, part)));
+    else if (field)
+      cells.set(
+        name,
+        cellOf(field.holds, value, (part) => setAside(name, part)),
+      );
     else {
       const text = flatText(value);
-      const fits = text.length <= LONGEST_CELL;
+      const fits = text.length <= MAX_CELL_CHARACTERS;
       if (!fits) setAside(name, value);
       cells.set(unknownHeader(table, name, record), fits ? text : '…');
     }
@@ -168,7 +183,11 @@ export function toCells(table, record, setAside) {
 /** @type {(table: Table, name: string, record: object) => string} A workbook would publish a "Note", which JSON never did. */
 export function unknownHeader(table, name, record) {
   let header = name;
-  while (isBlank(header) || readHeader(table, header.trim()) || (header !== name && header in record)) {
+  while (
+    isBlank(header) ||
+    readHeader(table, header.trim()) ||
+    (header !== name && header in record)
+  ) {
     header = `_${header}`;
   }
   return header;

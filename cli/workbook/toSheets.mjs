@@ -4,7 +4,8 @@ import { quote } from '../problems.mjs';
 import { headerOf, readHeader } from './headers.mjs';
 import { HELP_SHEET } from './help.mjs';
 import { LISTS, PAGES, SETTINGS, TABLES } from './layout.mjs';
-import { LONGEST_CELL, leavesOf, toCells, unknownHeader } from './toCells.mjs';
+import { leavesOf, toCells, unknownHeader } from './toCells.mjs';
+import { MAX_CELL_CHARACTERS } from './xlsx/limits.mjs';
 
 /** @import {Holds, Table} from './layout.mjs' */
 /** @import {NewColumn, NewSheet} from './types.mjs' */
@@ -26,7 +27,13 @@ function newColumn(table, header) {
   if (!field) return { header, width: USUAL_WIDTH };
   const { holds, isRequired, choices } = field;
   const width = WIDTHS[holds] ?? USUAL_WIDTH;
-  return { header, width, wraps: WRAPPED.includes(holds), isRequired: isRequired && !language, choices };
+  return {
+    header,
+    width,
+    wraps: WRAPPED.includes(holds),
+    isRequired: isRequired && !language,
+    choices,
+  };
 }
 
 /** @type {(table: Table, rows: Map<string, string>[]) => NewSheet} */
@@ -52,7 +59,10 @@ const leftoverSheet = (leftovers) => ({
   name: LEFTOVERS,
   columns: ['where it was', 'what it said'].map((header) => ({ header, width: 60, wraps: true })),
   rows: leftovers.flatMap(([where, text]) =>
-    (text.match(new RegExp(`.{1,${LONGEST_CELL >> 1}}`, 'gsu')) ?? []).map((part) => [where, part]),
+    (text.match(new RegExp(`.{1,${MAX_CELL_CHARACTERS >> 1}}`, 'gsu')) ?? []).map((part) => [
+      where,
+      part,
+    ]),
   ),
 });
 
@@ -73,8 +83,8 @@ export function toSheets(manifest, known = []) {
   function addRow(table, record, where) {
     const cells = toCells(table, record, (path, value) => setAside(`${where}, ${path}`, value));
     for (const [header, text] of cells) {
-      if (text.length <= LONGEST_CELL) continue;
-      const limit = `${LONGEST_CELL.toLocaleString('en')} characters, which is the most that a cell holds`;
+      if (text.length <= MAX_CELL_CHARACTERS) continue;
+      const limit = `${MAX_CELL_CHARACTERS.toLocaleString('en')} characters, which is the most that a cell holds`;
       throw new Error(`${where}, ${header} is over ${limit}. Shorten or split it.`);
     }
     rows[table.name].push(cells);
@@ -100,7 +110,10 @@ export function toSheets(manifest, known = []) {
     const records = manifest[table.name];
     delete settings[table.name];
     if (!Array.isArray(records)) {
-      setAside(table.name, records ?? (table.name === 'ticketRounds' ? '' : 'There was no such list.'));
+      setAside(
+        table.name,
+        records ?? (table.name === 'ticketRounds' ? '' : 'There was no such list.'),
+      );
       continue;
     }
     records.forEach((record, index) => {
@@ -117,5 +130,8 @@ export function toSheets(manifest, known = []) {
   addRow(SETTINGS, settings, 'manifest');
 
   const sheets = [HELP_SHEET, ...TABLES.map((table) => newSheet(table, rows[table.name]))];
-  return { sheets: leftovers.length > 0 ? [...sheets, leftoverSheet(leftovers)] : sheets, leftovers };
+  return {
+    sheets: leftovers.length > 0 ? [...sheets, leftoverSheet(leftovers)] : sheets,
+    leftovers,
+  };
 }
