@@ -1,4 +1,4 @@
-import memoize from 'lodash/memoize';
+import memoize from 'lodash/memoize.js';
 import { describeFormat, numberCell, serialOf, unreadable } from './numberCell.mjs';
 
 /**

@@ -2,7 +2,7 @@
 // rightly, and leaves out what has no bearing on a cell's value. Text can't hold a "<", so a pattern
 // that begins with one matches only markup.
 import { cellRef, parseCellRef } from 'hucre/xlsx';
-import { otherKind } from './unpack.mjs';
+import { damaged, otherKind } from './unpack.mjs';
 
 /** @import {Budget} from './limits.mjs' */
 
@@ -24,8 +24,7 @@ const JAPANESE_FORMATS = Object.entries({
 const attribute = (tag, name) => new RegExp(`\\s${name}=(["'])(.*?)\\1`).exec(tag)?.[2];
 
 /** @param {string} xml */
-const plain = (xml) =>
-  xml.replace(/\r\n?/g, '\n').replace(/<(\/?)[\w.-]+:/g, (_, slash) => `<${slash}`);
+const plain = (xml) => xml.replace(/\r\n?/g, '\n').replace(/<(\/?)[\w.-]+:/g, '<$1');
 
 /** @type {(tag: string, budget: Budget) => string} One for each cell, with its #fragment as the tooltip. */
 function mendLink(tag, budget) {
@@ -67,22 +66,32 @@ function element(xml, name) {
   return `${xml.slice(start, end)}</${name}>`;
 }
 
+/** @param {string} cells They stay if any cell's place is known only by counting. */
+function withoutEmpties(cells) {
+  if (/<(c|row)\b(?![^<>]*\sr=)/.test(cells)) return cells;
+  return cells.replace(/<c\s[^<>]*\/>/g, '').replace(/<row\s[^<>]*(\/>|>\s*<\/row>)/g, '');
+}
+
+/** Reading is quicker without text's formats, and an ISO date is then the only string that has one. */
+const FORMAT_OF_TEXT = /(<c(?=[^<>]*\st="(?:s|str|inlineStr)")[^<>]*?)\ss="\d+"/g;
+/** It would be joined to an inline string. */
+const FURIGANA = /<rPh\b[^<>]*>\s*(<t\b[^<>]*(\/>|>[^<]*<\/t>)\s*)?<\/rPh>/g;
+/** Such a cell would pass for an empty result, for FALSE or for the first shared string. */
+const TYPE_WITHOUT_VALUE =
+  /(<c\b[^<>]*)\st="\w+"([^<>]*(?:\/>|>\s*(?:<f\b[^<>]*(?:\/>|>[^<]*<\/f>)\s*)?<\/c>))/g;
+
+/** The result that some programs write for every formula, while asking for a calculation on opening. */
+const STAND_IN_ZERO = /<\/f><v>0<\/v>/g;
+
 /** @type {(xml: string, budget: Budget) => string} */
 function mendSheet(xml, budget) {
-  let cells = element(xml, 'sheetData');
-  // Empty cells and rows can go, unless some cell's place is known only by counting them.
-  if (!/<(c|row)\b(?![^<>]*\sr=)/.test(cells)) {
-    cells = cells.replace(/<c\s[^<>]*\/>/g, '').replace(/<row\s[^<>]*(\/>|>\s*<\/row>)/g, '');
-  }
-  budget.cells(gridSize(cells));
-  cells = cells
-    // Furigana would be joined to an inline string.
-    .replace(/<rPh\b[^<>]*>\s*(<t\b[^<>]*(\/>|>[^<]*<\/t>)\s*)?<\/rPh>/g, '')
-    // A text formula without a result would pass for one whose result is empty.
-    .replace(/(<c\s[^<>]*)t="\w+"([^<>]*>\s*<f\b[^<>]*(?:\/>|>[^<]*<\/f>)\s*<\/c>)/g, '$1$2')
-    // Text needs no format. Reading is quicker, and an ISO date is the only string that has one.
-    .replace(/(<c\s[^<>]*)s="\d+"(?=[^<>]*\st="(?:s|str|inlineStr)")/g, '$1')
-    .replace(/(<c\s[^<>]*t="(?:s|str|inlineStr)"[^<>]*)\ss="\d+"/g, '$1');
+  if (!/<\/worksheet>\s*$/.test(xml.slice(-1000))) throw damaged();
+  const filled = withoutEmpties(element(xml, 'sheetData'));
+  budget.cells(gridSize(filled));
+  const cells = filled
+    .replace(FURIGANA, '')
+    .replace(TYPE_WITHOUT_VALUE, '$1$2')
+    .replace(FORMAT_OF_TEXT, '$1');
   const links = element(xml, 'hyperlinks').replace(/<hyperlink\s[^<>]*>/g, (tag) =>
     mendLink(tag, budget),
   );
@@ -96,7 +105,7 @@ const MENDS = {
   Relationships: (xml) => xml.replace(/\/(chart|dialog)sheet(?=["'])/g, '/worksheet'),
   chartsheet: () => '<worksheet/>',
   dialogsheet: () => '<worksheet/>',
-  workbook: (xml) => xml,
+  workbook: (xml) => xml.replace(/(<sheet\s[^<>]*?)\b[\w.-]+:id=/g, '$1r:id='),
   sst: (xml) => xml,
   styleSheet: (xml) =>
     xml.replace(
@@ -112,11 +121,17 @@ export function mendParts(parts, budget) {
     const root = /<(?:[\w.-]+:)?(\w+)/.exec(bytes.toString('utf8', 0, 1000))?.[1] ?? '';
     return { name, bytes, root };
   });
-  if (!rooted.some(({ root }) => root === 'workbook')) throw otherKind('another kind of zip file');
+  const workbook = rooted.find(({ root }) => root === 'workbook');
+  if (!workbook) throw otherKind('another kind of zip file');
+  const hasTexts = rooted.some(({ root }) => root === 'sst');
+  if (!hasTexts && rooted.some(({ bytes }) => bytes.includes(' t="s"'))) throw damaged();
+  const isUncalculated = /\sfullCalcOnLoad="(1|true)"/.test(workbook.bytes.toString());
   return Object.fromEntries(
     rooted.flatMap(({ name, bytes, root }) => {
       const mend = Object.hasOwn(MENDS, root) && MENDS[root];
-      return mend ? [[name, Buffer.from(mend(plain(bytes.toString()), budget))]] : [];
+      if (!mend) return [];
+      const xml = mend(plain(bytes.toString()), budget);
+      return [[name, Buffer.from(isUncalculated ? xml.replace(STAND_IN_ZERO, '</f>') : xml)]];
     }),
   );
 }

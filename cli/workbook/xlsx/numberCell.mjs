@@ -22,10 +22,10 @@ export function describeFormat(given) {
   const known = given.replace(/\bG+E+/g, (era) => era.toLowerCase());
   const code = isValidFormat(known) ? known : 'General';
   const isDate = isDateFormat(code);
-  const { year, day, hours, minutes, seconds } = getFormatDateInfo(code);
+  const { hours, minutes, seconds } = getFormatDateInfo(code);
   const isElapsed = /\[(h+|m+|s+)\]/i.test(code);
   const showsTime = isElapsed || hours || minutes || seconds;
-  return { code, isDate, isElapsed, showsTime, showsDay: year || day };
+  return { code, isDate, isElapsed, showsTime };
 }
 
 /** @type {(date: Date, is1904: boolean) => number} The number from which hucre made a date. */

@@ -1,6 +1,6 @@
 import { zipSync } from 'fflate';
 import { readXlsx } from 'hucre/xlsx';
-import sortedIndexBy from 'lodash/sortedIndexBy';
+import sortedIndexBy from 'lodash/sortedIndexBy.js';
 import { cellOf } from './cells.mjs';
 import { Refusal, newBudget } from './limits.mjs';
 import { mendParts } from './mend.mjs';
@@ -25,8 +25,19 @@ function fillMerged(rows, { startRow, startCol, endRow, endCol }, width, budget)
   for (const { cells } of rows.slice(from, to)) cells.fill(shown, startCol, end);
 }
 
+/** @param {Grid} grid A formula that was filled down is spelt out only in its first cell. */
+function spellSharedFormulas(grid) {
+  const formulas = new Map();
+  for (const cell of grid.cells?.values() ?? []) {
+    if (cell.formulaType !== 'shared') continue;
+    if (cell.formula) formulas.set(cell.formulaSharedIndex, cell.formula);
+    else cell.formula = formulas.get(cell.formulaSharedIndex) ?? '';
+  }
+}
+
 /** @type {(grid: Grid, is1904: boolean, budget: Budget) => Sheet} */
 function sheetOf(grid, is1904, budget) {
+  spellSharedFormulas(grid);
   /** @type {Sheet['rows']} */
   const rows = [];
   grid.rows.forEach((values, row) => {

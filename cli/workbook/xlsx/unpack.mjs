@@ -1,11 +1,12 @@
 import { readFile, stat } from 'node:fs/promises';
 import AdmZip from 'adm-zip';
-import sumBy from 'lodash/sumBy';
+import sumBy from 'lodash/sumBy.js';
 import { MAX_FILE_MEGABYTES, MAX_UNPACKED_MEGABYTES, Refusal } from './limits.mjs';
 
 const MEGABYTE = 1024 * 1024;
 const SAVE = 'Open it in your spreadsheet, and save or export it as an Excel workbook (.xlsx).';
-const ZIP = '504b';
+const ZIP = '504b0304';
+const NAME_OFFSET = 30;
 /** The container of both .xls files and encrypted workbooks. */
 const COMPOUND_FILE = 'd0cf11e0';
 
@@ -28,13 +29,19 @@ export const otherKind = (kind) => new Refusal(`is ${kind}, not an .xlsx workboo
 /** @param {Buffer} bytes */
 function refuseUnlessZip(bytes) {
   const start = bytes.toString('hex', 0, 4);
-  if (start.startsWith(ZIP)) return;
+  if (start === ZIP) return;
   if (start === '') throw new Refusal('is empty. Copy it again, or save it again as .xlsx.');
   if (start !== COMPOUND_FILE) throw otherKind('a CSV or another kind of file');
   if (!bytes.includes('EncryptedPackage', 0, 'utf16le')) {
     throw otherKind('an Excel 97–2003 (.xls) file');
   }
   throw new Refusal('is protected by a password. Remove the password, and save it as .xlsx.');
+}
+
+/** @type {(entry: AdmZip.IZipEntry, zip: Buffer) => boolean} In the zip's directory and before its data. */
+function isNamedAlike({ header, rawEntryName }, zip) {
+  const start = header.offset + NAME_OFFSET;
+  return zip.subarray(start, start + rawEntryName.length).equals(rawEntryName);
 }
 
 /**
@@ -52,7 +59,10 @@ export async function unpack(file) {
   const bytes = await readFile(file);
   refuseUnlessZip(bytes);
   try {
-    return xmlParts(new AdmZip(bytes).getEntries());
+    const entries = new AdmZip(bytes).getEntries();
+    // No checksum covers a part's name, and without its styles a date is only a number.
+    if (!entries.every((entry) => isNamedAlike(entry, bytes))) throw damaged();
+    return xmlParts(entries);
   } catch (cause) {
     throw cause instanceof Refusal ? cause : damaged(cause);
   }

@@ -9,6 +9,8 @@ import { MAX_CELL_CHARACTERS } from './limits.mjs';
 
 const REQUIRED_COLOUR = 'FFD966';
 const OPTIONAL_COLOUR = 'E7E6E6';
+const STYLES = 'xl/styles.xml';
+const WORKBOOK = 'xl/workbook.xml';
 const LAST_ROW = 1_048_576;
 /** Excel calls a file damaged if a list of choices is longer. */
 const LONGEST_LIST = 255;
@@ -93,5 +95,10 @@ export async function workbookBytes(sheets) {
     if (!/^xl\/worksheets\/\w+\.xml$/.test(name)) continue;
     parts[name] = strToU8(withColumnStyles(strFromU8(parts[name])));
   }
+  // Excel's Text is format 49, and hucre writes a custom format that only looks like it.
+  const styles = strFromU8(parts[STYLES]).replace(/<numFmts.*<\/numFmts>/, '');
+  parts[STYLES] = strToU8(styles.replaceAll('numFmtId="164"', 'numFmtId="49"'));
+  // Left in, it would make a formula's true 0 look uncalculated, were a spreadsheet to keep it.
+  parts[WORKBOOK] = strToU8(strFromU8(parts[WORKBOOK]).replace(' fullCalcOnLoad="1"', ''));
   return zipSync(parts);
 }
