@@ -11,6 +11,7 @@ const REWORDINGS = [
     /Add "utcOffset": "\+09:00", or your own, to the top of the manifest/,
     'Write +09:00, or your own, under utcOffset on the sheet "settings"',
   ],
+  [/Give the manifest a utcOffset/, 'Give the sheet "settings" a utcOffset'],
   [/add "time": "00:00"/, 'write 00:00 under time'],
   [/ in quotes/, ''],
   [/in its order, or a map like .*?\}/, 'in its order, one on each line'],

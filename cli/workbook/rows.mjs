@@ -3,6 +3,7 @@ import { quote } from '../problems.mjs';
 import { addressOf } from './address.mjs';
 import { filledTexts, findBlocks } from './blocks.mjs';
 import { readCell, shownOf } from './cells.mjs';
+import { LISTS } from './layout.mjs';
 import { checkAbove, checkStrayColumns } from './strays.mjs';
 
 /** @import {Finding, Problem} from '../problems.mjs' */
@@ -51,8 +52,9 @@ function columnsOf({ number, headers, rows }, say) {
   return columns;
 }
 
-/** @type {(sheet: Sheet, block: Block, say: Say) => ReadRow[]} */
-function readBlock(sheet, block, say) {
+/** @type {(sheet: Sheet, table: Table, block: Block, say: Say) => ReadRow[]} */
+function readBlock(sheet, table, block, say) {
+  const secretive = checkStrayColumns(table, block, say);
   const columns = columnsOf(block, say);
   const idIndex = (columns.get('id') ?? [...columns.values()][0]).index;
   return block.rows.flatMap(({ number, cells, isHidden }) => {
@@ -75,6 +77,10 @@ function readBlock(sheet, block, say) {
     // Empty rows may have their tick boxes ready.
     const { original, ...others } = row.record;
     if (Object.keys(others).length === 0 && (original ?? 'FALSE') === 'FALSE') return [];
+    if (LISTS.includes(table) && secretive.some((index) => shownOf(cells[index]))) {
+      row.record.publishedAt = UNREADABLE;
+      row.doubted.push('publishedAt');
+    }
     if (isHidden || sheet.isHidden) {
       say(number, idIndex, {
         level: 'warning',
@@ -115,7 +121,6 @@ export function readRows(sheet, table, problems) {
       });
     }
     const block = { ...whole, rows: whole.rows.filter((row) => !isBanner(row)) };
-    checkStrayColumns(table, block, say);
-    return readBlock(sheet, block, say);
+    return readBlock(sheet, table, block, say);
   });
 }

@@ -2,10 +2,12 @@
 import * as v from 'valibot';
 import { isSlip, likeness } from '../../src/api/fieldNames';
 import { dateAndTime, time } from '../../src/api/fields';
+import { isDatedNote } from '../checkPublishedAt.mjs';
 import { levelOf, quote } from '../problems.mjs';
 import { filledTexts } from './blocks.mjs';
 import { readCell, shownOf } from './cells.mjs';
 import { fieldNamed, headerOf, splitHeader } from './headers.mjs';
+import { LISTS } from './layout.mjs';
 
 /** @import {Block, Row} from './blocks.mjs' */
 /** @import {Table} from './layout.mjs' */
@@ -46,19 +48,32 @@ function meantFor(table, block, index, filled) {
     const own = indexOf(block, key);
     // Beside the fans' note, another is the agency's own.
     if (name === 'note' && own >= 0) return false;
-    return filled.some(({ cells }) =>
-      isSlip({ typed: shownOf(cells[index]), [name]: shownOf(cells[own]) }, 'typed', name, how),
+    const mayBeDatedNote = name === 'publishedAt' && table.name !== 'stories';
+    return filled.some(
+      ({ cells }) =>
+        isSlip({ typed: shownOf(cells[index]), [name]: shownOf(cells[own]) }, 'typed', name, how) &&
+        !(mayBeDatedNote && isDatedNote(header, dateIn(cells[index]), Date.now())),
     );
   });
-  if (slip || !fieldNamed(table, 'publishedAt')) return slip;
+  if (slip) return slip;
 
   // Whatever its name, a column of dates to come may be all that keeps a secret.
   const own = indexOf(block, 'publishedAt');
   const today = new Date().toISOString().slice(0, 10);
   const mayHide =
-    (own < 0 || ABOUT_RELEASE.test(header.normalize('NFKC'))) &&
+    ((own < 0 && LISTS.includes(table)) || ABOUT_RELEASE.test(header.normalize('NFKC'))) &&
     filled.some(({ cells }) => !shownOf(cells[own]) && (dateIn(cells[index]) ?? '') >= today);
   return mayHide ? { name: 'publishedAt', key: 'publishedAt' } : undefined;
+}
+
+/** @type {(table: Table, block: Block, meant: {name: string, key: string}) => string} */
+function fixFor(table, block, { name, key }) {
+  const orNotes = 'If it holds notes to yourselves, head it "memo"';
+  if (!fieldNamed(table, name))
+    return `Put it on the row of a story or another record. ${orNotes}.`;
+  if (indexOf(block, key) >= 0) return `Move its values to the column "${key}". ${orNotes}.`;
+  const andColumn = name === 'publishedAt' ? ` and add an empty column "${key}"` : '';
+  return `Change the header to "${key}". ${orNotes}${andColumn}.`;
 }
 
 /** @type {(block: Block, index: number, filled: Row[], say: Say) => void} */
@@ -79,13 +94,15 @@ function tellHeadless({ headers }, index, filled, say) {
   });
 }
 
-/** @type {(table: Table, block: Block, say: Say) => void} */
+/** @type {(table: Table, block: Block, say: Say) => number[]} Gives those that may be meant to keep a row secret. */
 export function checkStrayColumns(table, block, say) {
+  const secretive = [];
   const width = block.rows.reduce((most, { cells }) => Math.max(most, cells.length), 0);
   for (let index = 0; index < width; index++) {
     const { text, column } = block.headers[index] ?? {};
     const filled = column ? [] : block.rows.filter(({ cells }) => shownOf(cells[index]));
-    if (filled.length === 0) continue;
+    // An entry's `source` is always "official" here.
+    if (filled.length === 0 || text === 'source') continue;
     if (!text) {
       tellHeadless(block, index, filled, say);
       continue;
@@ -97,7 +114,7 @@ export function checkStrayColumns(table, block, say) {
       say(block.number, index, { level: 'warning', field: quote(text), cause, fix });
       continue;
     }
-    const hasOwn = indexOf(block, meant.key) >= 0;
+    if (meant.name === 'publishedAt') secretive.push(index);
     say(block.number, index, {
       level: levelOf(meant.name),
       field: `${quote(text)} (did you mean "${meant.key}"?)`,
@@ -105,11 +122,10 @@ export function checkStrayColumns(table, block, say) {
         meant.name === 'publishedAt'
           ? 'the app has no such column, so fans would get these rows at once'
           : 'the app has no such column, so fans would not get what it says',
-      fix: hasOwn
-        ? `Move its values to the column "${meant.key}". If they are notes to yourselves, head them "memo".`
-        : `Change the header to "${meant.key}". If it holds notes to yourselves, head it "memo" and add an empty "${meant.key}" column.`,
+      fix: fixFor(table, block, meant),
     });
   }
+  return secretive;
 }
 
 /** @type {(table: Table, above: Row[], block: Block, say: Say) => void} A sort can carry the header down among its rows. */

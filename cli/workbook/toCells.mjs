@@ -181,7 +181,7 @@ export function toCells(table, record, setAside) {
 }
 
 /** @type {(table: Table, name: string, record: object) => string} A workbook would publish a "Note", which JSON never did. */
-export function unknownHeader(table, name, record) {
+function unknownHeader(table, name, record) {
   let header = name;
   while (
     isBlank(header) ||

@@ -4,7 +4,7 @@ import { quote } from '../problems.mjs';
 import { headerOf, readHeader } from './headers.mjs';
 import { HELP_SHEET } from './help.mjs';
 import { LISTS, PAGES, SETTINGS, TABLES } from './layout.mjs';
-import { leavesOf, toCells, unknownHeader } from './toCells.mjs';
+import { leavesOf, toCells } from './toCells.mjs';
 import { MAX_CELL_CHARACTERS } from './xlsx/limits.mjs';
 
 /** @import {Holds, Table} from './layout.mjs' */
@@ -97,7 +97,7 @@ export function toSheets(manifest, known = []) {
       const page = isObject(typed) ? typed : { text: typed };
       // A page's own "page" is a note, and not its number.
       const own = Object.entries(page).map(([name, value]) => [
-        name === 'storyId' || name === 'page' ? unknownHeader(PAGES, name, page) : name,
+        name === 'storyId' || name === 'page' ? `${name} (memo)` : name,
         value,
       ]);
       const record = { storyId, page: index + 1, ...Object.fromEntries(own) };
