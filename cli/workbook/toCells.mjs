@@ -55,12 +55,16 @@ function membersOf(value, aside) {
 /** @type {(value: unknown, aside: (value: unknown) => void) => string} */
 function pairLines(value, aside) {
   if (!isObject(value)) return (aside(value), '');
-  const lines = Object.entries(value).flatMap(([name, file]) => {
+  /** @type {Map<string, string>} Of two spellings of one name, the last counts. */
+  const lines = new Map();
+  for (const [name, file] of Object.entries(value)) {
     const line = `${name.trim()} = ${readLongText(file) ?? ''}`.trim();
-    if (readLongText(file) && splitPair(line)?.[0] === name.trim()) return line;
-    return (aside({ [name]: file }), []);
-  });
-  return joinMembers(lines.length > 0 ? lines : [''], BY_LINE);
+    if (readLongText(file) && splitPair(line)?.[0] === name.trim()) {
+      aside(lines.get(keyOf(name)));
+      lines.set(keyOf(name), line);
+    } else aside({ [name]: file });
+  }
+  return joinMembers(lines.size > 0 ? [...lines.values()] : [''], BY_LINE);
 }
 
 /** @type {(list: Fields[], aside: (value: unknown) => void, originals?: Fields[]) => string} Each names its own hour. */

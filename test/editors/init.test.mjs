@@ -56,7 +56,10 @@ test('another kind of spreadsheet, or another name, is told what to do', async (
 
 test('converting copies the files that are named, and replaces none', async (t) => {
   const stories = [{ id: 'a', title: 'A', pages: [{ imageUrl: 'images/ep#1.jpg' }] }];
-  const files = { 'images/ep#1.jpg': await readFile('content/images/cream-soda.jpg'), 'contract.txt': 'private' };
+  const files = {
+    'images/ep#1.jpg': await readFile('content/images/cream-soda.jpg'),
+    'contract.txt': 'private',
+  };
   const from = await folderWith(t, { ...SMALL, stories }, files);
   const [empty, used] = [await tempFolder(t), await tempFolder(t)];
   assert.match((await run('init', empty, '--from', from)).output, /copied 1 file/);
