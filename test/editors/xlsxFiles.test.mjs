@@ -170,6 +170,7 @@ const REFUSED = {
       }),
     /1,000,000 merged or linked/,
   ],
+  'too many tags': [() => sheetWith({ texts: ['<r/>'.repeat(12_000_000)] }), /12,000,000 XML tags/],
   'a long text in every row': [
     () =>
       sheetWith({

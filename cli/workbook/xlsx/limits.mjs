@@ -6,6 +6,8 @@ export const MAX_CELLS = 20_000_000;
 export const MAX_COVERED_CELLS = 1_000_000;
 /** A text counts once for each cell that shows it. */
 export const MAX_CHARACTERS = 100_000_000;
+/** Of XML, empty cells aside. A filled cell takes four to eight. */
+export const MAX_TAGS = 12_000_000;
 /** A spreadsheet's own limit. */
 export const MAX_CELL_CHARACTERS = 32_767;
 
@@ -29,6 +31,7 @@ export const newBudget = () => ({
     'cells between A1 and the last used row and column of its sheets',
     'Look for a stray value far below or to the right of a table, and delete it.',
   ),
+  tags: allowance(MAX_TAGS, 'XML tags (about two million filled cells)', 'Delete unused sheets.'),
   covered: allowance(MAX_COVERED_CELLS, 'merged or linked cells', 'Undo the largest ranges.'),
   characters: allowance(
     MAX_CHARACTERS,

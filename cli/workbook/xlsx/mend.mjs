@@ -6,6 +6,9 @@ import { damaged, otherKind } from './unpack.mjs';
 
 /** @import {Budget} from './limits.mjs' */
 
+/** Markup is ASCII, so the UTF-8 between it need not be decoded. */
+const BYTEWISE = 'latin1';
+
 /** Japanese Excel names these by number alone. */
 const JAPANESE_FORMATS = Object.entries({
   '[$-411]ge.m.d': [27, 36, 50, 57],
@@ -18,6 +21,7 @@ const JAPANESE_FORMATS = Object.entries({
   m月d日: [35, 53, 56],
 })
   .flatMap(([code, ids]) => ids.map((id) => `<numFmt numFmtId="${id}" formatCode="${code}"/>`))
+  .map((xml) => Buffer.from(xml).toString(BYTEWISE))
   .join('');
 
 /** @type {(tag: string, name: string) => string | undefined} */
@@ -44,19 +48,30 @@ function mendLink(tag, budget) {
   return links;
 }
 
-/** @param {string} xml hucre allocates every cell from A1 to the last. */
-function gridSize(xml) {
+/** @param {string} cells hucre allocates every cell from A1 to the last. */
+function gridSize(cells) {
   let [rows, columns, row, column] = [0, 0, 0, 0];
-  for (const [, name, ref] of xml.matchAll(/<(c|row)\b(?:[^<>]*?\sr=["'](\w+))?/g)) {
-    if (name === 'row') [row, column] = [Number(ref) || row + 1, 0];
-    else {
-      const place = ref ? parseCellRef(ref) : { row: row - 1, col: column };
-      column = place.col + 1;
-      rows = Math.max(rows, place.row + 1);
-      columns = Math.max(columns, column);
+  const tags = /<(c|row)\b(?:[^<>]*?\sr=["'](\w+))?/g;
+  for (let tag = tags.exec(cells); tag; tag = tags.exec(cells)) {
+    const ref = tag[2];
+    if (tag[1] === 'row') {
+      row = Number(ref) || row + 1;
+      column = 0;
+      continue;
     }
+    const place = ref ? parseCellRef(ref) : { row: row - 1, col: column };
+    column = place.col + 1;
+    if (place.row >= rows) rows = place.row + 1;
+    if (column > columns) columns = column;
   }
   return rows * columns;
+}
+
+/** @param {string} xml */
+function countTags(xml) {
+  let count = 0;
+  for (let at = xml.indexOf('<'); at >= 0; at = xml.indexOf('<', at + 1)) count++;
+  return count;
 }
 
 /** @type {(xml: string, name: string) => string} */
@@ -88,14 +103,15 @@ function mendSheet(xml, budget) {
   if (!/<\/worksheet>\s*$/.test(xml.slice(-1000))) throw damaged();
   const filled = withoutEmpties(element(xml, 'sheetData'));
   budget.cells(gridSize(filled));
+  const rest = xml.slice(xml.lastIndexOf('</sheetData>') + 1);
   const cells = filled
     .replace(FURIGANA, '')
     .replace(TYPE_WITHOUT_VALUE, '$1$2')
     .replace(FORMAT_OF_TEXT, '$1');
-  const links = element(xml, 'hyperlinks').replace(/<hyperlink\s[^<>]*>/g, (tag) =>
+  const links = element(rest, 'hyperlinks').replace(/<hyperlink\s[^<>]*>/g, (tag) =>
     mendLink(tag, budget),
   );
-  return `<worksheet>${cells}${element(xml, 'mergeCells')}${links}</worksheet>`;
+  return `<worksheet>${cells}${element(rest, 'mergeCells')}${links}</worksheet>`;
 }
 
 /** @type {Record<string, ((xml: string, budget: Budget) => string) | undefined>} By root element. */
@@ -130,8 +146,10 @@ export function mendParts(parts, budget) {
     rooted.flatMap(({ name, bytes, root }) => {
       const mend = Object.hasOwn(MENDS, root) && MENDS[root];
       if (!mend) return [];
-      const xml = mend(plain(bytes.toString()), budget);
-      return [[name, Buffer.from(isUncalculated ? xml.replace(STAND_IN_ZERO, '</f>') : xml)]];
+      const xml = mend(plain(bytes.toString(BYTEWISE)), budget);
+      budget.tags(countTags(xml));
+      const mended = isUncalculated ? xml.replace(STAND_IN_ZERO, '</f>') : xml;
+      return [[name, Buffer.from(mended, BYTEWISE)]];
     }),
   );
 }
