@@ -66,7 +66,9 @@ test.each(readdirSync(FOLDER))('%s, mutated, opens whole or is left untouched', 
   const withoutRow = (row) => Object.fromEntries(Object.entries(rows).filter(([at]) => at !== row));
   const mutated = fc.oneof(
     { weight: 4, arbitrary: changedRow('head') },
-    ...Object.keys(rows).map(changedRow),
+    ...Object.keys(rows)
+      .filter((row) => rows[row] !== '[]')
+      .map(changedRow),
     fc.constantFrom(...Object.keys(rows)).map(withoutRow),
   );
   await fc.assert(

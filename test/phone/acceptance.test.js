@@ -98,7 +98,7 @@ describe.each(Object.keys(LANGUAGES))('in %s', (language) => {
   test('4: after 100 hours, hunger stops at 100 and mood is at least 20', async () => {
     await relaunch(START + 100 * HOUR);
     await tap('screens.mascot');
-    expect([stat(t('mascot.hunger')), stat(t('mascot.mood'))]).toEqual([100, 23]);
+    expect([stat(t('mascot.fullness')), stat(t('mascot.mood'))]).toEqual([0, 23]);
   });
 
   test('5: the same fortune is shown after a restart', async () => {
