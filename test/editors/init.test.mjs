@@ -7,6 +7,7 @@ import { openBucket } from '../../cli/server/bucket.mjs';
 import { readSheets } from '../../cli/workbook/xlsx/read.mjs';
 import { run } from './command.mjs';
 import { folderWith, tempFolder, writeFolder } from './folder.mjs';
+import { previewOf } from './previewed.mjs';
 import { SMALL } from './workbooks.mjs';
 
 const CLEAN = { code: 0, output: '0 errors, 0 warnings.\n' };
@@ -30,6 +31,15 @@ test('init writes a workbook with no problems, and never overwrites it', async (
   await assertRefused(['init', folder, '--from', 'content'], /never overwrites/);
   assert.deepEqual(await readFile(file), written);
   await assert.rejects(openBucket(folder), /idol-fan-companion preview/);
+});
+
+test('the examples fill every list in a preview, with a deadline to come', async (t) => {
+  const folder = await tempFolder(t);
+  await run('init', folder);
+  const { contentVersion: _, utcOffset, ...lists } = (await previewOf(t, folder)).manifest;
+  assert.equal(utcOffset, '+09:00');
+  assert.equal(Object.values(lists).filter((list) => list.length > 0).length, 6);
+  assert.ok(Date.parse(lists.ticketRounds[0].closesAt) > Date.now());
 });
 
 test('a folder with both files asks which, until one is named or gone', async (t) => {
