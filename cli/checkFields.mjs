@@ -71,7 +71,7 @@ function isPassedOver(name, typed, read) {
 }
 
 /** @type {(field: string, typed: unknown, message?: string) => {fault: string, fix: string}} */
-function explain(field, typed, message = '') {
+export function explain(field, typed, message = '') {
   const fix = `Write ${EXPECTED[field] ?? 'some text, of up to 10,000 characters'}.`;
   if (isBlank(typed)) return { fault: 'is missing', fix };
   if (

@@ -71,8 +71,8 @@ const fieldsOf = (value) => (field.isObject(value) ? value : {});
 function checkList(list, records, top, problems, now) {
   const { kind, checks } = LISTS[list];
   const schemas = { ...LISTS[list].schemas, publishedAt: field.optional(field.dateAndTime) };
-  // An entry's `source` is always "official" here.
-  const checkNames = nameCheck([...Object.keys(schemas), 'source']);
+  // An entry's `source` is always "official" here, and a story's `outOn` is worked out afresh.
+  const checkNames = nameCheck([...Object.keys(schemas), 'source', 'outOn']);
   /** @type {Map<string, number>} */
   const firstWithId = new Map();
   const suggesting = withSuggestedId(kind, records);

@@ -13,6 +13,7 @@ import { offsetText } from './wording.mjs';
  * @typedef {object} Embargo
  * @property {number} dueAt Infinity when it can't be read.
  * @property {string} [publishedAt] In one spelling: `2027-03-06`, or `2027-03-06T12:00+09:00`.
+ * @property {boolean} [isTimed] It was written with a time other than midnight.
  */
 
 /** @type {Embargo} */
@@ -60,6 +61,7 @@ export function checkPublishedAt({ typed, clean, complain }, { zone, hasZone }, 
   const isWholeDay = utcOffset === undefined || (isMidnight && at.time === time);
   return {
     dueAt: instant,
+    isTimed: !isMidnight,
     publishedAt: isWholeDay
       ? date
       : `${at.date}T${at.time}${offsetText(agencyOffset ?? utcOffset)}`,

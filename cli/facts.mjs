@@ -55,8 +55,11 @@ function factsOf(list, record) {
   const facts = { values: new Map(), slots: new Map() };
   /** @type {Record<string, number>} */
   const counts = {};
-  // What is searched follows from the title and the reading.
-  for (const [path, value] of valuesIn({ ...record, searchText: undefined }, [])) {
+  // What is searched follows from the title and the reading, and `dueAt` from `publishedAt`.
+  for (const [path, value] of valuesIn(
+    { ...record, searchText: undefined, dueAt: undefined },
+    [],
+  )) {
     const place = path.join('.');
     counts[place] = (counts[place] ?? 0) + 1;
     // Editors know translated greetings only by the name that they type.

@@ -6,8 +6,9 @@ const HELP = `Check, preview and publish an agency's content.
   idol-fan-companion check DIR [--all]
       Lists every problem. Exits 1 if fans would lose anything to one.
 
-  idol-fan-companion [preview [DIR]]
+  idol-fan-companion [preview [DIR] [--at "2027-03-06 12:00"]]
       Serves the app on DIR, or on the demo agency. Edits show on reload.
+      --at shows the content as fans will have it then, by the agency's clock.
       PORT chooses the port.
 
   idol-fan-companion publish DIR s3://BUCKET[/PREFIX] [--yes] [--force] [--dry-run] [--all]
@@ -25,6 +26,7 @@ DIR holds manifest.json and the files that it names. A manifest's own path works
 
 const OPTIONS = /** @type {const} */ ({
   all: { type: 'boolean' },
+  at: { type: 'string' },
   yes: { type: 'boolean', short: 'y' },
   force: { type: 'boolean' },
   'dry-run': { type: 'boolean' },
@@ -50,9 +52,15 @@ async function run() {
   if (options.help || command === 'help') return console.log(HELP);
   if (options.version) return console.log(version);
 
+  if (options.at !== undefined && command !== 'preview') {
+    throw misuse('Only preview takes --at. To publish a record later, give it a publishedAt.');
+  }
   if (command === 'preview') {
+    if (options.at && given.some((word) => /^\d\d?:\d\d$/.test(word))) {
+      throw misuse('Put the date and time in quotes: --at "2027-03-06 12:00".');
+    }
     if (given.length > 1) throw misuse('preview takes one folder at most.');
-    return (await import('./preview.mjs')).preview(location);
+    return (await import('./preview.mjs')).preview(location, options);
   }
   if (command === 'check') {
     if (given.length !== 1) throw misuse('check takes one folder.');

@@ -2,7 +2,7 @@ import { existsSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
 import { fileURLToPath } from 'node:url';
 import { check } from './check.mjs';
-import { makeRelease } from './release.mjs';
+import { releaseFor } from './previewMoment.mjs';
 import { MANIFEST, locateContent, openBucket } from './server/bucket.mjs';
 import { withCalendar } from './server/calendar.mjs';
 import { DEMO_FOLDER } from './server/demoManifest.mjs';
@@ -13,9 +13,9 @@ const APP_FOLDER = fileURLToPath(new URL('../app', import.meta.url));
 /**
  * Serves what `publish` would upload, made afresh for each request of the manifest.
  *
- * @type {(location: string) => Promise<import('./server/bucket.mjs').Bucket>}
+ * @type {(location: string, at?: string) => Promise<import('./server/bucket.mjs').Bucket>}
  */
-async function openPreview(location) {
+async function openPreview(location, at) {
   /** @type {Map<string, import('./assetFile.mjs').Asset>} */
   let assets = new Map();
   let served = { unversioned: '', text: '' };
@@ -30,9 +30,9 @@ async function openPreview(location) {
   async function readManifest() {
     try {
       const checked = await check(location);
-      const release = makeRelease(checked, checked.now);
+      const { release, caption } = releaseFor(checked, at);
       const unversioned = release.toText(0);
-      tell(checked.report);
+      tell(checked.report + caption);
       assets = release.assets;
       // The clock is above any version that this browser had from an earlier preview.
       if (unversioned !== served.unversioned)
@@ -45,15 +45,19 @@ async function openPreview(location) {
     }
   }
 
+  // An edit can mend the folder while it is served, but not the command's own words.
+  if (at !== undefined) releaseFor(await check(location), at);
   await readManifest();
   return (key) => (key === MANIFEST ? readManifest() : readFile(assets.get(key)?.file ?? ''));
 }
 
-/** @param {string} [location] */
-export async function preview(location) {
+/** @type {(given?: string, options?: {at?: string}) => Promise<void>} */
+export async function preview(given, { at } = {}) {
+  const location = given ?? (at === undefined ? undefined : DEMO_FOLDER);
   if (!existsSync(APP_FOLDER)) throw new Error('The app is not built. Run: npm run build:package');
   const place = location && (await locateContent(location)).manifest;
-  const port = choosePort(place ?? DEMO_FOLDER, 'preview');
-  const bucket = await (location ? openPreview(location) : openBucket(DEMO_FOLDER));
+  // On a port of its own, a plain preview's browser never holds what is still secret.
+  const port = choosePort(at === undefined ? (place ?? DEMO_FOLDER) : `${place} --at`, 'preview');
+  const bucket = await (location ? openPreview(location, at) : openBucket(DEMO_FOLDER));
   await serveOnPort({ bucket: withCalendar(bucket), appFolder: APP_FOLDER, port });
 }

@@ -16,6 +16,7 @@ import { offsetText } from './wording.mjs';
 /** @import {Round} from '../src/utils/tickets/round' */
 /** @import {Asset} from './assetFile.mjs' */
 /** @import {Content} from './checkManifest.mjs' */
+/** @import {Checked} from './checkRecords.mjs' */
 
 /** @param {number} [minutes] */
 const offsetField = (minutes) => (minutes === undefined ? undefined : offsetText(minutes));
@@ -49,8 +50,17 @@ const withGreetings = (own, greetingsIn) =>
     ? { ...own, ...mapValues(greetingsIn, (greetings, code) => ({ ...own?.[code], greetings })) }
     : own;
 
-/** @type {(lists: Content['lists'], now: number) => (list: string) => any[]} With no id of a secret one. */
-function publicRecords(lists, now) {
+/**
+ * Apps before 0.11 refuse a time in `publishedAt`, so a story has only its date there. `outOn` tells
+ * later ones not to wait for that date on the fan's own calendar.
+ *
+ * @type {(story: Checked, outAfter: number) => {outOn?: string}}
+ */
+const outMark = ({ clean, embargo }, outAfter) =>
+  embargo && (embargo.isTimed || embargo.dueAt > outAfter) ? { outOn: clean.publishedAt } : {};
+
+/** @type {(lists: Content['lists'], now: number, outAfter: number) => (list: string) => any[]} With no id of a secret one. */
+function publicRecords(lists, now, outAfter) {
   const [isUnit, isTalent, isShow] = ['units', 'talents', 'officialEntries'].map((list) => {
     const dues = duesById(lists[list]);
     return (/** @type {string} */ id) => (dues.get(id) ?? now) <= now;
@@ -60,13 +70,16 @@ function publicRecords(lists, now) {
   return (list) =>
     lists[list]
       .filter((record) => record.isUsable && dueOf(record) <= now)
-      .map(({ clean }) => ({
-        ...clean,
-        ...(list === 'talents' && unitsOf(clean)),
-        ...(clean.talentIds && { talentIds: clean.talentIds.filter(isTalent) }),
-        ...(clean.entryIds && { entryIds: clean.entryIds.filter(isShow) }),
-        ...(list !== 'stories' && { publishedAt: undefined }),
-      }));
+      .map((record) => {
+        const { clean } = record;
+        return {
+          ...clean,
+          ...(list === 'talents' && unitsOf(clean)),
+          ...(clean.talentIds && { talentIds: clean.talentIds.filter(isTalent) }),
+          ...(clean.entryIds && { entryIds: clean.entryIds.filter(isShow) }),
+          ...(list === 'stories' ? outMark(record, outAfter) : { publishedAt: undefined }),
+        };
+      });
 }
 
 /**
@@ -74,8 +87,13 @@ function publicRecords(lists, now) {
  *
  * @param {{content: Content, assets: Map<string, Asset>}} checked
  * @param {number} now
+ * @param {{outAfter?: number}} [options] Stories dated after this show whatever the device's date.
  */
-export function makeRelease({ content: { utcOffset, lists }, assets }, now) {
+export function makeRelease(
+  { content: { utcOffset, lists }, assets },
+  now,
+  { outAfter = Infinity } = {},
+) {
   /** @type {Map<string, Asset>} */
   const used = new Map();
   /** @param {string} [reference] */
@@ -105,7 +123,7 @@ export function makeRelease({ content: { utcOffset, lists }, assets }, now) {
     pages: story.pages.map((page) => ({ ...page, imageUrl: publishedName(page.imageUrl) })),
   });
 
-  const records = publicRecords(lists, now);
+  const records = publicRecords(lists, now, outAfter);
   const rounds = records('ticketRounds').map(publishedRound);
   const manifest = {
     utcOffset: offsetField(utcOffset),

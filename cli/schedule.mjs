@@ -1,6 +1,6 @@
 // When each record goes public. One that would give a secret away, or mislead without it, waits too.
 import min from 'lodash/min';
-import { keyOf } from '../src/api/outfits';
+import { foldName } from '../src/utils/roster';
 import { momentText } from './moments.mjs';
 import { quote } from './problems.mjs';
 
@@ -34,7 +34,7 @@ function speakerHolds(talents) {
   const byName = earliestOf(
     talents.flatMap((talent) =>
       [talent.clean.id ?? '', ...inAllLanguages(talent.clean, 'name')].map(
-        (name) => /** @type {[string, number]} */ ([keyOf(name), dueOf(talent)]),
+        (name) => /** @type {[string, number]} */ ([foldName(name), dueOf(talent)]),
       ),
     ),
   );
@@ -43,7 +43,7 @@ function speakerHolds(talents) {
       ...new Set(/** @type {object[]} */ (pages).flatMap((it) => inAllLanguages(it, 'speaker'))),
     ].map((speaker) => ({
       field: 'speaker',
-      until: byId.get(speaker) ?? byName.get(keyOf(speaker)) ?? ALWAYS,
+      until: byId.get(speaker) ?? byName.get(foldName(speaker)) ?? ALWAYS,
       reason: 'a talent who speaks in it is still secret',
     }));
 }

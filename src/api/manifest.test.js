@@ -234,7 +234,9 @@ describe('a story’s date under another name', () => {
     const both = { publishedAt: '2020-01-01', publishAt: '2027-06-01' };
     expect(storiesWith(both)[0].publishedAt).toBe('2027-06-01');
     expect(storiesWith({ publishAt: 'June' })).toEqual([]);
-    expect(storiesWith({ publishedAt: '2027-06-01 18:00' })).toEqual([]);
+    expect(storiesWith({ ...both, publishAt: '2027-06-01 18:00 JST' })[0].dueAt).toBe(
+      Date.parse('2027-06-01T09:00Z'),
+    );
   });
 
   test('is not found in a field that means something else', () => {

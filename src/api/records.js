@@ -179,7 +179,7 @@ export function readRecords(list, { records = [], utcOffset }, lastGood, shows =
       (id) => roundId('official', id),
     ],
     songs: [(record) => read(songSchema, record)],
-    stories: [readStory],
+    stories: [(record) => readStory(record, utcOffset)],
   };
   const [readRecord, toId] = readers[list];
   return readList(records, lastGood, readRecord, toId);

@@ -1,6 +1,8 @@
 import * as v from 'valibot';
+import { OUT } from '../utils/stories/story';
 import { misnamedValues } from './fieldNames';
 import * as field from './fields';
+import { readMoment } from './moment';
 import { keyOf } from './outfits';
 import { readTranslations, translationsOf } from './translations';
 
@@ -42,7 +44,7 @@ export const storySchema = v.object({
   talentIds: field.idList,
   original: field.minor(field.flag),
   // Guessing at an unreadable date could show a story before its day.
-  publishedAt: field.optional(field.date),
+  publishedAt: field.optional(field.dateAndTime),
   translations: translationsOf('story'),
   pages: v.pipe(
     v.nullish(v.array(v.unknown()), []),
@@ -50,16 +52,31 @@ export const storySchema = v.object({
   ),
 });
 
-const dates = v.array(field.date);
+const moments = v.array(field.dateAndTime);
 
-/** @type {(record: unknown) => Story | null} A date under a name such as `publishAt` hides it too. */
-export function readStory(record) {
+/** The zone that reaches any time last, so a time with no zone is never early. */
+const LAST_OFFSET = -12 * 60;
+
+/**
+ * A date under a name such as `publishAt` hides it too.
+ *
+ * @type {(record: unknown, agencyZone?: field.Zone) => Story | null}
+ */
+export function readStory(record, agencyZone) {
   const story = v.safeParse(storySchema, record, { abortEarly: true });
   if (!story.success) return null;
   const misnamed = misnamedValues(Object(record), 'publishedAt', storySchema.entries);
-  if (misnamed.length === 0) return story.output;
-  const meant = v.safeParse(dates, misnamed);
+  const meant = v.safeParse(moments, misnamed);
   if (!meant.success) return null;
-  const publishedAt = [story.output.publishedAt ?? '', ...meant.output].sort().pop();
-  return { ...story.output, publishedAt };
+  const given = [story.output.publishedAt ?? [], meant.output].flat();
+  const publishedAt = given
+    .map(({ date }) => date)
+    .sort()
+    .pop();
+  const read = { ...story.output, publishedAt };
+  // `publish` writes this once the minute has come. A date changed by hand no longer matches it.
+  if (publishedAt && Object(record).outOn === publishedAt) return { ...read, dueAt: OUT };
+  if (given.every(({ time = '00:00' }) => time === '00:00')) return read;
+  const offset = field.offsetOf(agencyZone) ?? LAST_OFFSET;
+  return { ...read, dueAt: Math.max(...given.map((typed) => readMoment(typed, offset).instant)) };
 }

@@ -105,7 +105,7 @@ test('a moment with two meanings is an error that says why', (t) =>
         { date: '2027-03-01T00:00:00Z' },
         { date: '2027/3/1 0:00', time: '0:00' },
       ]),
-      stories: [{ ...NOTE, publishedAt: '2027-06-01 18:00' }],
+      songs: [{ ...PARADE, releaseDate: '2027-06-01 18:00' }],
     }),
     [
       /date: it could mean midnight or the whole day\n.*"copy0"/,
@@ -113,7 +113,7 @@ test('a moment with two meanings is an error that says why', (t) =>
       /time: it could be noon or midnight.*\n.*"copy2"/,
       /time: it is given twice.*\n.*"copy3"/,
       /utcOffset: it is given twice.*\n.*"copy4"/,
-      /publishedAt: it is for a whole day/,
+      /releaseDate: it is for a whole day/,
     ],
   ));
 

@@ -1,30 +1,11 @@
 import assert from 'node:assert/strict';
-import { readFile } from 'node:fs/promises';
-import path from 'node:path';
 import { test } from 'node:test';
-import { buildApp } from '../../tools/buildApp.mjs';
-import { startServer } from '../../cli/server/server.mjs';
 import { alarmTheDeadline, onboard, press, see } from '../browser/fan.mjs';
 import { eventually, jumpTo, notifications, offlineReady, setUp } from '../browser/harness.mjs';
 import { DEADLINE, NEWS, SINGLE } from '../support/sampleManifest.mjs';
+import { deployApp } from './deployed.mjs';
 import { ENCORE, FILES, afterFirstPublish, illustrated, story } from './illustrated.mjs';
 import { BUCKET, startS3, withoutS3 } from './s3.mjs';
-
-/** The app as it is deployed: built for the bucket's address, on an origin of its own. */
-async function deployApp(t, manifestUrl) {
-  const appFolder = path.resolve('dist/on-s3');
-  process.env.CONTENT_URL = manifestUrl;
-  await buildApp(appFolder);
-  const bucket = () => Promise.reject(new Error('This origin has no content.'));
-  const { server, url } = await startServer({ bucket, appFolder, port: 0 });
-  t.after(() => server.close().closeAllConnections());
-  return url;
-}
-
-async function documentedCors() {
-  const manual = await readFile('docs/editors/hosting.md', 'utf8');
-  return JSON.parse(/```json\n(\{\s*"CORSRules"[^`]+)```/.exec(manual)[1]);
-}
 
 /** In the page: how many parts have been downloaded and not yet applied. */
 async function countDownloads() {
@@ -50,9 +31,8 @@ const SEQUEL = story('sequel', '2020-03-02', 'images/soda.jpg');
 test('what is published on S3 reaches a fan', { skip: withoutS3 }, async (t) => {
   const s3 = await startS3();
   t.after(s3.stop);
-  await s3.client.putBucketCors({ Bucket: BUCKET, CORSConfiguration: await documentedCors() });
   const editor = await afterFirstPublish(t, s3);
-  const url = await deployApp(t, editor.manifestUrl);
+  const url = await deployApp(t, s3, editor.manifestUrl, 'dist/on-s3');
   const { context, page: firstPage } = await setUp(t, { baseURL: url });
   let page = firstPage;
 

@@ -14,7 +14,7 @@ export const PART_PREFIX = 'part-';
 const FORMAT = 3;
 
 /** Raise it when more of a manifest is read, or search text is folded differently. */
-const READER = 4;
+const READER = 5;
 
 /** A cache from an earlier one has no part for rounds. */
 const FIRST_READER_OF_ROUNDS = 3;

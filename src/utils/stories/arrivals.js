@@ -1,3 +1,5 @@
+import { firstDayOf } from './story';
+
 /** @import {StoryDetails} from './story' */
 
 /** @typedef {Record<string, string[]>} Arrivals The ids of the stories that are new on each date. */
@@ -16,16 +18,18 @@ export const WHILE_AWAY = 'away';
  * @returns {Arrivals}
  */
 export function listArrivals(stories, before, today, isAway) {
-  const knownDates = new Map(before?.stories.map(({ id, publishedAt = '' }) => [id, publishedAt]));
+  const knownDates = new Map(before?.stories.map((story) => [story.id, firstDayOf(story)]));
   const cameToday = new Set(before?.arrivals[today]);
   const cameWhileAway = new Set(before?.arrivals[WHILE_AWAY]);
   /** @type {Arrivals} */
   const arrivals = {};
-  for (const { id, publishedAt = '' } of stories) {
+  for (const story of stories) {
+    const { id } = story;
+    const firstDay = firstDayOf(story);
     const knownDate = knownDates.get(id);
     const wasUnseen = knownDate === undefined || knownDate > today;
     const waits = (wasUnseen && isAway) || cameWhileAway.has(id);
-    if (publishedAt > today) (arrivals[publishedAt] ??= []).push(id);
+    if (firstDay > today) (arrivals[firstDay] ??= []).push(id);
     else if (before && waits) (arrivals[WHILE_AWAY] ??= []).push(id);
     else if (before && (wasUnseen || cameToday.has(id))) (arrivals[today] ??= []).push(id);
   }

@@ -2,6 +2,7 @@
 import uniq from 'lodash/uniq';
 import { localDate } from '../../../utils/dates';
 import { listArrivals } from '../../../utils/stories/arrivals';
+import { OUT } from '../../../utils/stories/story';
 import { ARRIVALS, STORIES, shelfNumber, shelfPart } from '../partNames';
 import { isUnchanged, mergeList, readHeld, readSource } from './job';
 
@@ -48,6 +49,21 @@ async function shelve({ draft }, stories, firstShelf) {
   return listed;
 }
 
+/**
+ * Only `publish` makes parts, and it puts no story in one before its minute. West of the agency,
+ * that can be on the day before the story's date.
+ *
+ * @type {(stories: Story[], source: import('./job').Source, now: number) => Story[]}
+ */
+function markOut(stories, source, now) {
+  const today = localDate(now);
+  return stories.map((story) => {
+    const { publishedAt = '', dueAt = Infinity } = story;
+    const isOut = dueAt <= now || (source.name && publishedAt >= today);
+    return isOut ? { ...story, dueAt: OUT } : story;
+  });
+}
+
 /** @param {Job} job */
 export async function updateStories(job) {
   if (isUnchanged(job, 'stories')) return;
@@ -59,7 +75,8 @@ export async function updateStories(job) {
 
   const stories = await mergeList(job, 'stories', previous ?? [], async (source, lastGood) => {
     const read = await readSource(job, 'stories', source, lastGood);
-    const listed = await shelve(job, await withKeptPages(job, read), nextShelf);
+    const whole = markOut(await withKeptPages(job, read), source, job.now);
+    const listed = await shelve(job, whole, nextShelf);
     nextShelf = (listed.at(-1)?.shelf ?? nextShelf) + 1;
     return listed;
   });
