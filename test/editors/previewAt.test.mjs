@@ -8,9 +8,10 @@ import { folderWith } from './folder.mjs';
 import { SECRET_FILES, TRACE, clockAt, withSecrets } from './secrets.mjs';
 
 const TODAY = '2027-01-10T00:00Z';
+const CLOCK = clockAt(TODAY);
 
 async function preview(t, words, PORT = '0') {
-  const env = { ...process.env, ...clockAt(TODAY), TZ: 'Pacific/Honolulu', PORT };
+  const env = { ...process.env, ...CLOCK, TZ: 'Pacific/Honolulu', PORT };
   const { child, done, prints } = startCommand(['preview', ...words], env);
   async function stop() {
     child.kill();

@@ -242,6 +242,25 @@ test('an open story follows a sync that moves, shortens or removes it', async ()
   see('No stories yet');
 });
 
+test('a timed story that is uploaded by hand is never early, and never lost', async () => {
+  // It is noon on 1 March in New York, and 02:00 on 2 March in Tokyo.
+  const timed = (title, publishedAt, more) => ({ ...NOTE, id: title, title, publishedAt, ...more });
+  await openList([
+    timed('Passed', '2027-03-02 01:00'),
+    timed('Released', '2027-03-02', { outOn: '2027-03-02' }),
+    timed('Postponed', '2027-03-09', { outOn: '2027-03-02' }),
+    timed('Tonight', '2027-03-02 12:00'),
+    timed('Tomorrow', '2027-03-02 09:00 UTC'),
+  ]);
+  const titles = () =>
+    ['Passed', 'Released', 'Postponed', 'Tonight', 'Tomorrow'].filter((title) =>
+      screen.queryByText(title),
+    );
+  expect(titles()).toEqual(['Passed', 'Released']);
+  await wait(13 * HOUR);
+  expect(titles()).toEqual(['Passed', 'Released', 'Tonight']);
+});
+
 test('a malformed story keeps its last good copy, and one with no pages says so', async () => {
   await openList();
   const stories = [
