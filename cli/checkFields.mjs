@@ -47,7 +47,6 @@ const DOUBTS = {
     fault: 'is not on the weekday that it names',
     fix: 'Correct the date or the weekday.',
   },
-  timed: { fault: 'is for a whole day but has a time', fix: 'Write the date alone.' },
 };
 
 /** Their parts can be wrong one by one. */

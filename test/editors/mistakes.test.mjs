@@ -113,7 +113,7 @@ test('a moment with two meanings is an error that says why', (t) =>
       /time: it could be noon or midnight.*\n.*"copy2"/,
       /time: it is given twice.*\n.*"copy3"/,
       /utcOffset: it is given twice.*\n.*"copy4"/,
-      /releaseDate: it is for a whole day/,
+      /releaseDate: it can’t be read/,
     ],
   ));
 
