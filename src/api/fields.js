@@ -119,7 +119,7 @@ export const dateAndTime = understood(readDate, (date) => (isCalendarDate(date) 
 /** A whole day. Dropping any time but midnight would make it early. */
 export const date = v.pipe(
   dateAndTime,
-  v.check(({ time = '00:00' }) => time === '00:00', 'timed'),
+  v.check(({ time = '00:00' }) => time === '00:00'),
   v.transform((typed) => typed.date),
 );
 
