@@ -3,15 +3,12 @@ import attempt from 'lodash/attempt';
 import isEqual from 'lodash/isEqual';
 import { ASSET_FOLDER } from '../src/api/hashedName';
 import { parseManifest } from '../src/api/manifest';
+import { Overtaken } from './bucketFaults.mjs';
 import { readHistory } from './history.mjs';
 import { MANIFEST } from './server/bucket.mjs';
 
 /** @import {Bucket} from './s3.mjs' */
 /** @typedef {Awaited<ReturnType<typeof readLive>>} Live */
-
-export const OVERTAKEN =
-  'Someone else published while you were publishing, so yours was not published.\n' +
-  'Take their changes into your folder, and publish again.';
 
 /** @param {Bucket} bucket `manifest` is null when it is missing or unreadable. */
 export async function readLive(bucket) {
@@ -22,16 +19,16 @@ export async function readLive(bucket) {
 }
 
 /**
- * A publish that only dates a future story writes no manifest, so the manifest's ETag can't tell of it.
+ * A publish that only dates a timed record writes no manifest, so the manifest's ETag can't tell of it.
  *
- * @type {(bucket: Bucket, live: Live) => Promise<void>}
+ * @type {(bucket: Bucket, live: Live, own: import('./history.mjs').Publish[]) => Promise<void>}
  */
-export async function refuseIfOvertaken(bucket, { stored, history }) {
+export async function refuseIfOvertaken(bucket, { stored, history }, own) {
   const latest = await bucket.read(MANIFEST);
   const { publishes } = await readHistory(bucket, latest?.text);
-  if (latest?.etag !== stored?.etag || !isEqual(publishes, history.publishes)) {
-    throw new Error(OVERTAKEN);
-  }
+  // An earlier try may have written `own`.
+  const isKnown = isEqual(publishes, history.publishes) || isEqual(publishes, own);
+  if (latest?.etag !== stored?.etag || !isKnown) throw new Overtaken();
 }
 
 /** @param {Live} live */

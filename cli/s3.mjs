@@ -3,38 +3,17 @@ import { gunzipSync, gzipSync } from 'node:zlib';
 import {
   GetObjectCommand,
   HeadObjectCommand,
+  ListObjectsV2Command,
   PutObjectCommand,
   S3Client,
   paginateListObjectsV2,
 } from '@aws-sdk/client-s3';
 import { lookup } from 'mrmime';
 import { CALENDAR } from '../src/utils/calendar/subscription';
+import { BucketFault, Overtaken } from './bucketFaults.mjs';
 import { MANIFEST } from './server/bucket.mjs';
 
 /** @typedef {Awaited<ReturnType<typeof openS3>>} Bucket */
-
-/** Someone else wrote the manifest since it was read. */
-export class Overtaken extends Error {}
-
-const CREDENTIALS = 'Check AWS_PROFILE, or AWS_ACCESS_KEY_ID and AWS_SECRET_ACCESS_KEY.';
-
-/** @type {Record<string, string | undefined>} */
-const CAUSES = {
-  CredentialsProviderError: `no AWS credentials were found. ${CREDENTIALS}`,
-  InvalidAccessKeyId: `the credentials were refused. ${CREDENTIALS}`,
-  SignatureDoesNotMatch: `the credentials were refused. ${CREDENTIALS}`,
-  ExpiredToken: 'the credentials have expired. Sign in again.',
-  AccessDenied: 'access was denied. Editors need s3:ListBucket, s3:GetObject and s3:PutObject.',
-  NoSuchBucket: 'there is no such bucket.',
-  RequestTimeTooSkewed: 'this computer’s clock is wrong.',
-};
-
-/** @param {any} error Only its name is told, since a server's own words can quote the request. */
-function causeOf({ name, code, $metadata }) {
-  const status = $metadata?.httpStatusCode;
-  if (status) return CAUSES[name] ?? `the server answered with error ${status} (${name}).`;
-  return CAUSES[name] ?? `the connection failed (${code ?? name}). Check it, and AWS_ENDPOINT_URL.`;
-}
 
 /** The SDK would put the bucket's name in front of the host, which most other servers don't answer. */
 function hasOwnEndpoint() {
@@ -53,6 +32,8 @@ function unzipped(bytes) {
     return '';
   }
 }
+
+const SILENCE_ALLOWED = 60_000;
 
 const IMMUTABLE = 'public, max-age=31536000, immutable';
 
@@ -74,17 +55,33 @@ export async function openS3(address) {
   const root = [...prefix.split('/').filter(Boolean), 'content/'].join('/');
   // The SDK is pinned, so its notice about later releases is nothing that an editor can act on.
   process.env.AWS_SDK_JS_NODE_VERSION_SUPPORT_WARNING_DISABLED = 'true';
-  const client = new S3Client({
+  const settings = {
     // S3 redirects from there to the bucket's own region.
     region: await new S3Client().config.region().catch(() => 'us-east-1'),
     followRegionRedirects: true,
     forcePathStyle: hasOwnEndpoint(),
-    requestHandler: { connectionTimeout: 15_000, socketTimeout: 60_000 },
-  });
+    requestHandler: { connectionTimeout: 15_000, socketTimeout: SILENCE_ALLOWED },
+  };
+  const client = new S3Client(settings);
+
+  /** @type {{said: number, heardAt: number} | undefined} */
+  let clock;
+  client.middlewareStack.add(
+    (next) => async (request) => {
+      const result = await next(request);
+      const { headers, body } = Object(result.response);
+      const said = Date.parse(headers.date);
+      if (said) clock = { said, heardAt: Date.now() };
+      // The SDK's own limit ends with the headers, so a reply that stalls after them would never end.
+      if (body.socket) body.setTimeout(SILENCE_ALLOWED, () => body.destroy());
+      return result;
+    },
+    { step: 'deserialize', priority: 'low' },
+  );
 
   /** @type {(error: unknown) => never} */
   function fail(error) {
-    throw new Error(`s3://${Bucket}: ${causeOf(error)}`, { cause: error });
+    throw new BucketFault(Bucket, error);
   }
 
   /** @type {(key: string, input: Omit<import('@aws-sdk/client-s3').PutObjectCommandInput, 'Bucket' | 'Key'>) => Promise<{ETag?: string}>} */
@@ -95,6 +92,21 @@ export async function openS3(address) {
 
   return {
     manifestAddress: `s3://${Bucket}/${root}${MANIFEST}`,
+
+    /** The time in the server's last reply. It has surely passed, whatever this computer says. */
+    lastTime: () => clock?.said ?? Date.now(),
+
+    /** How far the server's clock is ahead of this computer's, or up to a second more. */
+    clockLead: () => (clock ? clock.said - clock.heardAt : 0),
+
+    /** Whether it lists its files to someone with no credentials. */
+    isListedToAnyone: () =>
+      new S3Client({ ...settings, signer: { sign: async (request) => request } })
+        .send(new ListObjectsV2Command({ Bucket, Prefix: root, MaxKeys: 1 }))
+        .then(
+          () => true,
+          (error) => (error.$metadata?.httpStatusCode < 500 ? false : fail(error)),
+        ),
 
     /** @type {(key: string) => Promise<{text: string, etag?: string} | null>} */
     async read(key) {
@@ -158,7 +170,7 @@ export async function openS3(address) {
         ...zippedJson(zipped),
         ...(replacedEtag ? { IfMatch: replacedEtag } : { IfNoneMatch: '*' }),
       }).catch((error) => {
-        if ([409, 412].includes(error.$metadata?.httpStatusCode)) throw new Overtaken();
+        if ([409, 412].includes(error.$metadata?.httpStatusCode)) throw new Overtaken(error);
         return fail(error);
       }),
   };

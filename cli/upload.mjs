@@ -4,9 +4,8 @@ import path from 'node:path';
 import attempt from 'lodash/attempt';
 import pMap from 'p-map';
 import { asPublished, keyOf } from './assetFile.mjs';
-import { OVERTAKEN } from './live.mjs';
+import { Overtaken } from './bucketFaults.mjs';
 import { quote } from './problems.mjs';
-import { Overtaken } from './s3.mjs';
 import { MANIFEST } from './server/bucket.mjs';
 
 /** @import {Asset} from './assetFile.mjs' */
@@ -18,17 +17,22 @@ const UPLOADS_AT_ONCE = 8;
 /** @type {<T>(items: T[], upload: (item: T) => Promise<unknown>) => Promise<unknown>} */
 const uploadEach = (items, upload) => pMap(items, upload, { concurrency: UPLOADS_AT_ONCE });
 
-/** @type {(bucket: Bucket, assets: Asset[]) => Promise<unknown>} */
+/** @type {(asset: Asset) => Promise<Asset & {bytes: Buffer}>} Later edits to its file then don't matter. */
+export async function withBytes(asset) {
+  const extension = path.extname(asset.key).slice(1);
+  const bytes = attempt(asPublished, await readFile(asset.file), extension);
+  if (bytes instanceof Error || keyOf(bytes, extension) !== asset.key) {
+    throw new Error(`${quote(path.basename(asset.file))} changed after it was checked.`);
+  }
+  return { ...asset, bytes };
+}
+
+/** @type {(bucket: Bucket, assets: (Asset & {bytes?: Buffer})[]) => Promise<unknown>} */
 export function uploadAssets(bucket, assets) {
   let done = 0;
-  return uploadEach(assets, async ({ file, key }) => {
-    const extension = path.extname(key).slice(1);
-    const bytes = attempt(asPublished, await readFile(file), extension);
-    if (bytes instanceof Error || keyOf(bytes, extension) !== key) {
-      throw new Error(`${quote(path.basename(file))} changed after it was checked.`);
-    }
-    await bucket.putAsset(key, bytes);
-    console.log(`  ${++done}/${assets.length} ${quote(path.basename(file))}`);
+  return uploadEach(assets, async (asset) => {
+    await bucket.putAsset(asset.key, asset.bytes ?? (await withBytes(asset)).bytes);
+    console.log(`  ${++done}/${assets.length} ${quote(path.basename(asset.file))}`);
   });
 }
 
@@ -45,7 +49,7 @@ export async function uploadManifest(bucket, { text, zipped }, replacedEtag) {
     // The SDK repeats a write whose reply was lost, and is then overtaken by itself.
     const stored = await bucket.read(MANIFEST);
     if (stored?.text === text) return stored.etag;
-    throw new Error(OVERTAKEN, { cause: error });
+    throw error;
   }
 }
 
