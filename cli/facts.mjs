@@ -27,6 +27,23 @@ export const LISTS = /** @type {const} */ ([
   'songs',
 ]);
 
+/** @type {Record<keyof Catalogue, string>} Each list's name in a manifest. */
+export const PUBLISHED_AS = {
+  units: 'units',
+  talents: 'talents',
+  stories: 'stories',
+  songs: 'songs',
+  entries: 'officialEntries',
+  rounds: 'ticketRounds',
+};
+
+/** @param {{list: string, appId: string}} record What tells it from those of every list. */
+export const nameOf = ({ list, appId }) => `${list}/${appId}`;
+
+/** @param {Catalogue} catalogue */
+export const namesOf = (catalogue) =>
+  new Set(LISTS.flatMap((list) => catalogue[list].map(({ id }) => nameOf({ list, appId: id }))));
+
 /** @param {unknown} value */
 export const fingerprint = (value) =>
   createHash('sha256').update(JSON.stringify(value)).digest('hex').slice(0, 16);

@@ -1,10 +1,11 @@
 // What earlier publishes changed, kept in the bucket. Each manifest has a history file of its own,
 // named after it and written before it, so a publish that stops or is overtaken changes no history.
-// One that changes only a future story's date has no new manifest, and rewrites the live one's file.
+// One that changes only the timetable has no new manifest, and rewrites the live one's file.
 import attempt from 'lodash/attempt';
 import maxBy from 'lodash/maxBy';
 import * as v from 'valibot';
-import { fingerprint } from './facts.mjs';
+import { fingerprint, nameOf } from './facts.mjs';
+import { timetableSchema } from './timetable.mjs';
 
 /** @import {Difference} from './facts.mjs' */
 /** @import {Bucket} from './s3.mjs' */
@@ -25,6 +26,10 @@ const publishesSchema = v.array(
     marks: hashes,
     /** The dates that it gave to future stories. */
     waiting: v.optional(v.array(v.tuple([v.string(), v.string()])), []),
+    /** Only the last has one. Commands from before 0.11 drop it. */
+    timetable: v.optional(timetableSchema),
+    /** It added timed records to a hand upload, whose own changes are still unknown. */
+    isHandMade: v.optional(v.boolean()),
   }),
 );
 
@@ -34,7 +39,8 @@ const publishesSchema = v.array(
  * @typedef {object} History
  * @property {Publish[]} publishes Oldest first.
  * @property {number} version That of the last one, which phones may hold. 0 when there is none.
- * @property {boolean} isLive Whether the last one wrote the manifest that is live.
+ * @property {boolean} isLive Whether the last one wrote all of the manifest that is live.
+ * @property {import('./timetable.mjs').Timetable} [timetable]
  * @property {Error} [damage] Why its file could not be read.
  */
 
@@ -55,7 +61,10 @@ export async function readHistory(bucket, liveText = '') {
   const file = await bucket.read(key);
   const read = attempt(() => v.parse(publishesSchema, JSON.parse(file?.text ?? '')));
   const known = { version: versionOf(key), isLive: Boolean(own) };
-  if (!(read instanceof Error)) return { ...known, publishes: read };
+  if (!(read instanceof Error)) {
+    const { timetable, isHandMade } = read.at(-1) ?? {};
+    return { ...known, isLive: known.isLive && !isHandMade, publishes: read, timetable };
+  }
   const message = `The history of earlier publishes, ${key}, is damaged. --force begins a new one.`;
   return { ...known, publishes: [], damage: new Error(message, { cause: read }) };
 }
@@ -68,11 +77,17 @@ export const writeHistory = (bucket, { version, text }, publishes) =>
 export const lastPublishOf = (publishes, kind) =>
   new Map(publishes.flatMap((publish, index) => publish[kind].map((hash) => [hash, index])));
 
-/** @param {Difference} difference It may have waited for its day in every copy of the folder. */
-const isDatedArrival = ({ before, after }) => !before && Boolean(after.publishedAt);
-
-/** @type {(history: History, differences: Difference[], rest: Pick<Publish, 'at' | 'waiting'>) => Publish[]} */
-export function withPublish({ publishes, isLive }, differences, { at, waiting }) {
+/**
+ * @param {History} history
+ * @param {Difference[]} differences
+ * @param {Omit<Publish, 'dropped' | 'added' | 'marks'>} rest
+ * @param {Set<string>} timed Records that may have waited for their time in every copy of the folder.
+ * @returns {Publish[]}
+ */
+export function withPublish({ publishes, isLive }, differences, rest, timed) {
+  /** @param {Difference} difference */
+  const isDatedArrival = ({ list, before, after }) =>
+    !before && timed.has(nameOf({ list, appId: after.id }));
   /** @param {Difference[]} some */
   const gainedIn = (some) => some.flatMap(({ gained }) => [...gained.values.keys()]);
   const gained = new Set(gainedIn(differences));
@@ -80,13 +95,16 @@ export function withPublish({ publishes, isLive }, differences, { at, waiting })
   // What a hand upload lacked is gained now, though older copies have it too.
   const telling = isLive ? differences.filter((it) => !isDatedArrival(it)) : [];
   return [
-    ...publishes.map((it) => ({ ...it, dropped: it.dropped.filter((hash) => !gained.has(hash)) })),
+    ...publishes.map((it) => ({
+      ...it,
+      dropped: it.dropped.filter((hash) => !gained.has(hash)),
+      timetable: undefined,
+    })),
     {
-      at,
+      ...rest,
       dropped: differences.flatMap(({ lost }) => [...lost.values.keys()]),
       added: differences.flatMap((difference) => [...difference.gained.slots.keys()]),
       marks: gainedIn(telling).filter((hash) => !droppedBefore.has(hash)),
-      waiting,
     },
   ].slice(-PUBLISHES_KEPT);
 }

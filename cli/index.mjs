@@ -10,13 +10,14 @@ const HELP = `Check, preview and publish an agency's content.
       Serves the app on DIR, or on the demo agency. Edits show on reload.
       PORT chooses the port.
 
-  idol-fan-companion publish DIR s3://BUCKET[/PREFIX] [--yes] [--force] [--dry-run] [--all]
+  idol-fan-companion publish DIR s3://BUCKET[/PREFIX] [--wait] [--yes] [--force] [--dry-run] [--all]
       Checks, shows what fans will see change, asks, and uploads.
       Takes the usual AWS settings, such as AWS_PROFILE and AWS_ENDPOINT_URL.
 
 DIR holds manifest.json and the files that it names. A manifest's own path works too.
 
   --all       List every record of a repeated problem or change
+  --wait      Keep running, and release each timed record at its minute
   --yes, -y   Publish without asking
   --force     Undo an earlier publish, as in a rollback, or remove a future entry
   --dry-run   Stop before anything is written
@@ -26,6 +27,7 @@ DIR holds manifest.json and the files that it names. A manifest's own path works
 const OPTIONS = /** @type {const} */ ({
   all: { type: 'boolean' },
   yes: { type: 'boolean', short: 'y' },
+  wait: { type: 'boolean' },
   force: { type: 'boolean' },
   'dry-run': { type: 'boolean' },
   help: { type: 'boolean', short: 'h' },

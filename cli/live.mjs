@@ -10,6 +10,15 @@ import { MANIFEST } from './server/bucket.mjs';
 /** @import {Bucket} from './s3.mjs' */
 /** @typedef {Awaited<ReturnType<typeof readLive>>} Live */
 
+/**
+ * A hand upload may have lowered the live version since phones took a higher one. The clock passes
+ * any that was counted by hand.
+ *
+ * @param {number} held The highest version that phones are known to hold.
+ * @param {number} now
+ */
+export const versionAbove = (held, now) => Math.max(Math.floor(now / 1000), held + 1);
+
 /** @param {Bucket} bucket `manifest` is null when it is missing or unreadable. */
 export async function readLive(bucket) {
   const [stored, assetKeys] = await Promise.all([bucket.read(MANIFEST), bucket.list(ASSET_FOLDER)]);
@@ -27,7 +36,8 @@ export async function refuseIfOvertaken(bucket, { stored, history }, own) {
   const latest = await bucket.read(MANIFEST);
   const { publishes } = await readHistory(bucket, latest?.text);
   // An earlier try may have written `own`.
-  const isKnown = isEqual(publishes, history.publishes) || isEqual(publishes, own);
+  const isKnown =
+    isEqual(publishes, history.publishes) || isEqual(publishes, JSON.parse(JSON.stringify(own)));
   if (latest?.etag !== stored?.etag || !isKnown) throw new Overtaken();
 }
 

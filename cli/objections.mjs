@@ -1,14 +1,17 @@
 // The changes that need --force: those that undo an earlier publish, or remove a future entry or round.
+import uniqBy from 'lodash/uniqBy';
 import { startOf } from '../src/utils/calendar/entry';
 import { endOf } from '../src/utils/calendar/occurrences';
 import { STEPS } from '../src/utils/tickets/round';
 import { labelOf, nounOf } from './changes.mjs';
-import { presenceOf } from './facts.mjs';
+import { nameOf, presenceOf } from './facts.mjs';
 import { lastPublishOf } from './history.mjs';
 import { seenBy } from './seen.mjs';
+import { draftText } from './timingText.mjs';
 
 /** @import {Catalogue} from '../src/api/records' */
 /** @import {Extent, Timing} from '../src/utils/calendar/entry' */
+/** @import {Draft} from './drafts.mjs' */
 /** @import {Difference} from './facts.mjs' */
 /** @import {Publish} from './history.mjs' */
 
@@ -17,10 +20,15 @@ import { seenBy } from './seen.mjs';
  * @property {Publish[]} publishes
  * @property {Catalogue} live
  * @property {Catalogue} next
- * @property {ReturnType<typeof import('./waiting.mjs').reviewDates>} dates
+ * @property {Draft[]} turning The folder's records that go public, or are pulled back.
+ * @property {{draft: Draft, objection: string}[]} dates What is wrong with timed records.
+ * @property {number} lacking How many records a --wait is to release, and the folder lacks.
  * @property {number} now
  * @property {(instant: number) => string} dayOf The agency's date.
  */
+
+/** The history knows it only by a hash, so it has no name here. */
+const LACKING = 'a secret record: a publish --wait is to release it, and this folder lacks it';
 
 /** @type {(facts: Map<string, string>, test: (hash: string) => boolean) => string} */
 const fieldsWhere = (facts, test) =>
@@ -31,7 +39,9 @@ const lineFor = (list, record, objection) =>
   objection ? [`${nounOf(list, record)[0]} ${labelOf(list, record)}: ${objection}`] : [];
 
 /** @type {(differences: Difference[], situation: Situation) => string[]} A line for each record. */
-export function objectionsTo(differences, { publishes, live, next, dates, now, dayOf }) {
+export function objectionsTo(differences, situation) {
+  const { publishes, live, next, turning, dates, lacking, now, dayOf } = situation;
+  const dueAt = new Map(turning.map((draft) => [nameOf(draft), draft.dueAt]));
   const dropped = lastPublishOf(publishes, 'dropped');
   const added = lastPublishOf(publishes, 'added');
   const hasSeen = seenBy(publishes, live, next);
@@ -65,9 +75,9 @@ export function objectionsTo(differences, { publishes, live, next, dates, now, d
   /** @param {Difference} difference */
   function toRemoval(difference) {
     const { list, before, lost } = difference;
-    if (isToCome(difference)) return 'is still to come, and would be removed';
-    const isPostponed = list === 'stories' && dates.some(({ draft }) => draft.id === before.id);
+    const isPostponed = dueAt.has(nameOf({ list, appId: before.id }));
     if (isPostponed) return '';
+    if (isToCome(difference)) return 'is still to come, and would be removed';
     const [unseen] = [...lost.slots.keys()].map(unseenPublishOf);
     const isOverSince = unseen && lastsPast(difference, unseen.at);
     return unseen && !isOverSince ? 'was added by a publish, and this folder lacks it' : '';
@@ -77,20 +87,20 @@ export function objectionsTo(differences, { publishes, live, next, dates, now, d
   function toArrival({ list, after }) {
     const index = dropped.get(presenceOf(list, after.id));
     if (index === undefined) return '';
-    // A copy from when the story was live has a date no later than the day that it was pulled back.
-    const wasPostponed = after.publishedAt > dayOf(publishes[index].at);
+    // A copy from when the record was live has a time no later than when it was pulled back.
+    const wasPostponed = Number(dueAt.get(nameOf({ list, appId: after.id }))) > publishes[index].at;
     return wasPostponed ? '' : 'was removed by a publish, and this folder still has it';
   }
 
   /** @param {Difference} difference */
   function toChange(difference) {
     const returning = fieldsWhere(difference.gained.values, (hash) => dropped.has(hash));
-    const lacking = fieldsWhere(difference.lost.slots, (slot) =>
+    const missing = fieldsWhere(difference.lost.slots, (slot) =>
       isToCome(difference) ? added.has(slot) : Boolean(unseenPublishOf(slot)),
     );
     return [
       returning && `would go back to its earlier ${returning}`,
-      lacking && `would lose what a publish added to its ${lacking}`,
+      missing && `would lose what a publish added to its ${missing}`,
     ]
       .filter(Boolean)
       .join(', and ');
@@ -102,8 +112,10 @@ export function objectionsTo(differences, { publishes, live, next, dates, now, d
       if (!before) return lineFor(list, after, toArrival(difference));
       return lineFor(list, before, after ? toChange(difference) : toRemoval(difference));
     }),
-    ...dates.flatMap(({ draft, objection }) =>
-      lineFor('stories', { title: draft.label }, objection),
-    ),
+    ...uniqBy(
+      dates.filter(({ objection }) => objection),
+      'draft',
+    ).map(({ draft, objection }) => `${draftText(draft)}: ${objection}`),
+    ...Array(lacking).fill(LACKING),
   ];
 }

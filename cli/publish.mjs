@@ -1,28 +1,15 @@
-import { parseManifest } from '../src/api/manifest';
-import { NO_CATALOGUE, readCatalogue } from '../src/api/records';
 import { describeChanges } from './changes.mjs';
 import { checkAloud } from './check.mjs';
 import { confirm } from './confirm.mjs';
-import { differencesOf } from './facts.mjs';
-import { withPublish } from './history.mjs';
 import { describeLive, readLive } from './live.mjs';
-import { dateAt } from './moments.mjs';
-import { objectionsTo } from './objections.mjs';
-import { quote, someLines } from './problems.mjs';
-import { makeRelease } from './release.mjs';
+import { someLines } from './problems.mjs';
+import { propose } from './proposal.mjs';
+import { keepFiles, releaseOnTime } from './releaseOnTime.mjs';
 import { openS3 } from './s3.mjs';
 import { shortNoticeWarning } from './shortNotice.mjs';
+import { describeSchedule, describeWithheld, timingWarnings } from './timingText.mjs';
 import { planUpload } from './uploadPlan.mjs';
-import { reviewDates } from './waiting.mjs';
 import { plural } from './wording.mjs';
-
-/**
- * A hand upload may have lowered the live version since phones took a higher one. The clock passes
- * any that was counted by hand.
- *
- * @param {number} held The highest version that phones are known to hold.
- */
-const versionAbove = (held) => Math.max(Math.floor(Date.now() / 1000), held + 1);
 
 /** @type {(objections: string[], isForced?: boolean) => void} All are named: each needs an answer. */
 function refuseUnlessForced(objections, isForced) {
@@ -38,74 +25,59 @@ function refuseUnlessForced(objections, isForced) {
   );
 }
 
-/** @type {(stories: import('./drafts.mjs').Draft[], all?: boolean) => void} */
-function tellWithheld(stories, all) {
-  if (stories.length === 0) return;
-  const count = plural(stories.length, 'future story', 'future stories');
-  console.log(
-    `\nLeft out, pictures too, since the bucket is public: ${count}. Publish again on the day.`,
-  );
-  console.log(someLines(stories, all, (it) => `${quote(it.label)}, ${it.publishedAt}`).join('\n'));
+/** @param {import('./proposal.mjs').Proposal} proposal */
+function outcomeOf({ staysLive, isNews, wanted: { version } }) {
+  if (!staysLive) return `Published version ${version}.`;
+  return `${isNews ? 'The dates are recorded' : 'The bucket is mended'}. Version ${version} stays live.`;
 }
 
-/** @type {(location: string, address: string, options: {all?: boolean, yes?: boolean, force?: boolean, 'dry-run'?: boolean}) => Promise<void>} */
-export async function publish(location, address, { all, yes, force, 'dry-run': isDryRun }) {
+/** @type {(location: string, address: string, options: {all?: boolean, yes?: boolean, force?: boolean, wait?: boolean, 'dry-run'?: boolean}) => Promise<void>} */
+export async function publish(location, address, { all, yes, force, wait, 'dry-run': isDryRun }) {
   const bucket = await openS3(address);
   const checked = await checkAloud(location, { all });
   if (!checked.isPublishable) throw new Error('Nothing was published. Fix the errors first.');
 
-  const release = makeRelease(checked, checked.now);
-  tellWithheld(release.withheld, all);
-
   const live = await readLive(bucket);
-  const { stored, history } = live;
-  const { publishes } = history;
-  const before = live.manifest && readCatalogue(live.manifest, NO_CATALOGUE);
-  const liveIds = new Set(before?.stories.map(({ id }) => id));
-  const today = dateAt(checked.now, checked.content.agencyOffset);
-  const stories = release.drafts.filter(({ list }) => list === 'stories');
-  const dates = reviewDates(stories, { publishes, liveIds, today });
-  const waiting = dates.flatMap(({ seals }) => seals);
+  const now = wait ? bucket.lastTime() : checked.now;
+  const proposal = await propose(bucket, live, checked, { now, isAwaited: wait });
+  const { withheld, staysLive, wanted } = proposal;
+  const waits = wait && withheld.length > 0;
+  const files = wait ? await keepFiles(checked, live, wanted.assets) : new Map();
+  const { agencyOffset } = checked.content;
+  if (waits) console.log(`\n${describeSchedule(withheld, agencyOffset)}`);
+  else if (wait) console.log('\nNo record is due later, so there is nothing to wait for.');
+  else if (withheld.length > 0) console.log(`\n${describeWithheld(withheld, agencyOffset, all)}`);
 
-  const liveVersion = live.manifest?.contentVersion ?? 0;
-  const held = Math.max(liveVersion, history.version, checked.typedVersion);
-  const assets = [...release.assets.values()].filter(({ key }) => !live.assetKeys.has(key));
-  const staysLive = assets.length === 0 && release.toText(held) === stored?.text;
-  const isNews = !staysLive || waiting.length > 0;
-  if (isNews && history.damage && !force) throw history.damage;
+  if (proposal.isNews && live.history.damage && !force) throw live.history.damage;
+  if (!staysLive) {
+    console.log(
+      `\n${describeLive(live)}${describeChanges(proposal.before, wanted.catalogue, all)}`,
+    );
+  }
+  const warnings = [
+    shortNoticeWarning(proposal.differences, now),
+    ...timingWarnings(proposal, bucket, wait),
+  ];
+  for (const warning of warnings.filter(Boolean)) console.log(`\n${warning}`);
+  refuseUnlessForced(proposal.objections, force);
 
-  const version = staysLive ? held : versionAbove(held);
-  const text = release.toText(version);
-  const next =
-    staysLive && before ? before : readCatalogue(parseManifest(text), before ?? NO_CATALOGUE);
-  if (!staysLive) console.log(`\n${describeLive(live)}${describeChanges(before, next, all)}`);
-
-  const now = Date.now();
-  const differences = differencesOf(before ?? NO_CATALOGUE, next);
-  const warning = shortNoticeWarning(differences, now);
-  if (warning) console.log(`\n${warning}`);
-  const dayOf = (/** @type {number} */ instant) => dateAt(instant, checked.content.agencyOffset);
-  const situation = { publishes, live: before ?? NO_CATALOGUE, next, dates, now, dayOf };
-  if (isNews) refuseUnlessForced(objectionsTo(differences, situation), force);
-
-  const plan = await planUpload(bucket, live, {
-    version,
-    text,
-    catalogue: next,
-    assets,
-    publishes: isNews
-      ? withPublish(history, before ? differences : [], { at: now, waiting })
-      : null,
-  });
-  if (!plan.summary) return console.log(`\nNothing has changed. Version ${version} stays live.`);
-  console.log(`\n${staysLive ? 'Nothing changes for fans. ' : ''}To upload: ${plan.summary}.`);
+  const plan = await planUpload(bucket, live, wanted);
+  console.log(
+    plan.summary
+      ? `\n${staysLive ? 'Nothing changes for fans. ' : ''}To upload: ${plan.summary}.`
+      : `\nNothing has changed. Version ${wanted.version} stays live.`,
+  );
+  if (!plan.summary && !waits) return;
   if (isDryRun) return console.log('This was a dry run. Nothing was written.');
-  if (!yes && !(await confirm(`Publish to ${bucket.manifestAddress}?`))) {
+  const question = `Publish to ${bucket.manifestAddress}${waits ? ', now and at those times' : ''}?`;
+  if (!yes && !(await confirm(question))) {
     throw new Error('Nothing was published. Answer y, or pass --yes.');
   }
-  await plan.upload();
-  if (!staysLive) return console.log(`Published version ${version}.`);
-  console.log(
-    `${isNews ? 'The dates are recorded' : 'The bucket is mended'}. Version ${version} stays live.`,
-  );
+
+  async function upload() {
+    if (!plan.summary) return;
+    await plan.upload();
+    console.log(outcomeOf(proposal));
+  }
+  await (waits ? releaseOnTime(bucket, { checked, files, withheld }, upload) : upload());
 }

@@ -1,5 +1,6 @@
 // The dates of stories that wait for their day. The history is public, so a story is known there
 // only by hashes that take its unpublished words to make: its id, title and date are not enough.
+// The timetable covers stories too, but this needs no key, and commands from before 0.11 keep it.
 import countBy from 'lodash/countBy';
 import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
