@@ -52,7 +52,11 @@ export function patienceWith(bucket) {
           recover();
           return result;
         } catch (error) {
-          if (error instanceof Overtaken) return undefined;
+          if (error instanceof Overtaken) {
+            console.log('The live content changed meanwhile. Looking at it again.');
+            await sleep(STEP);
+            return undefined;
+          }
           tell(error);
           await sleep(PAUSE_AFTER_FAULT);
         }

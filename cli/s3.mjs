@@ -1,4 +1,6 @@
 import { createHash } from 'node:crypto';
+import { Readable } from 'node:stream';
+import { buffer } from 'node:stream/consumers';
 import { gunzipSync, gzipSync } from 'node:zlib';
 import {
   GetObjectCommand,
@@ -35,6 +37,17 @@ function unzipped(bytes) {
 
 const SILENCE_ALLOWED = 60_000;
 
+/**
+ * The SDK's own limit ends with the headers, so it would wait for ever on a reply that stalls later.
+ *
+ * @param {import('node:http').IncomingMessage} body
+ */
+async function received(body) {
+  const silence = Object.assign(new Error('The reply stalled.'), { code: 'ETIMEDOUT' });
+  if (!body.complete) body.setTimeout(SILENCE_ALLOWED, () => body.destroy(silence));
+  return Readable.from([await buffer(body)], { objectMode: false });
+}
+
 const IMMUTABLE = 'public, max-age=31536000, immutable';
 
 /** @param {Buffer} Body */
@@ -69,11 +82,10 @@ export async function openS3(address) {
   client.middlewareStack.add(
     (next) => async (request) => {
       const result = await next(request);
-      const { headers, body } = Object(result.response);
-      const said = Date.parse(headers.date);
+      const response = Object(result.response);
+      const said = Date.parse(response.headers.date);
       if (said) clock = { said, heardAt: Date.now() };
-      // The SDK's own limit ends with the headers, so a reply that stalls after them would never end.
-      if (body.socket) body.setTimeout(SILENCE_ALLOWED, () => body.destroy());
+      response.body = await received(response.body);
       return result;
     },
     { step: 'deserialize', priority: 'low' },

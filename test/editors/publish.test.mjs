@@ -19,7 +19,7 @@ import { startS3, withoutS3 } from './s3.mjs';
 const MANIFEST = 'content/manifest.json';
 const HISTORY = /^content\/history\//;
 
-const assetsAndManifest = (keys) => keys.filter((key) => !/history|parts|calendar/.test(key));
+const assetsAndManifest = (keys) => keys.filter((key) => !/history|keys|parts|calendar/.test(key));
 
 const s3 = withoutS3 ? undefined : await startS3();
 after(() => s3?.stop());

@@ -8,12 +8,15 @@ import { BUCKET, awsSettings } from './s3.mjs';
 
 /**
  * The network between editors and the bucket. It lists writes, `mayPass` can hold or cut one, and
- * `headersOf` can change a reply's headers.
+ * `headersOf` can change a reply's headers. `answer`, if it returns anything, replies in its place, and
+ * `sign` can change a request's headers.
  */
 export async function openLine(endpoint) {
   const line = { writes: [], mayPass: async () => true, headersOf: (_, headers) => headers };
   const server = createServer(async (request, response) => {
-    const { method, headers, url } = request;
+    if (line.answer?.(request, response)) return;
+    const { method, url } = request;
+    const headers = (await line.sign?.(request)) ?? request.headers;
     if (method !== 'GET' && method !== 'HEAD') {
       const write = { key: url.split('?')[0], bytes: Number(headers['content-length']) };
       if (!(await line.mayPass(write))) return request.destroy();
