@@ -47,7 +47,6 @@ const DOUBTS = {
     fault: 'is not on the weekday that it names',
     fix: 'Correct the date or the weekday.',
   },
-  timed: { fault: 'is for a whole day but has a time', fix: 'Write the date alone.' },
 };
 
 /** Their parts can be wrong one by one. */
@@ -71,7 +70,7 @@ function isPassedOver(name, typed, read) {
 }
 
 /** @type {(field: string, typed: unknown, message?: string) => {fault: string, fix: string}} */
-function explain(field, typed, message = '') {
+export function explain(field, typed, message = '') {
   const fix = `Write ${EXPECTED[field] ?? 'some text, of up to 10,000 characters'}.`;
   if (isBlank(typed)) return { fault: 'is missing', fix };
   if (
