@@ -14,7 +14,7 @@ const HELP = `Check, preview and publish an agency's content.
       --at shows the content as fans will have it then, by the agency's clock.
       PORT chooses the port.
 
-  idol-fan-companion publish DIR s3://BUCKET[/PREFIX] [--yes] [--force] [--dry-run] [--all]
+  idol-fan-companion publish DIR s3://BUCKET[/PREFIX] [--wait] [--yes] [--force] [--dry-run] [--all]
       Checks, shows what fans will see change, asks, and uploads.
       Takes the usual AWS settings, such as AWS_PROFILE and AWS_ENDPOINT_URL.
 
@@ -22,6 +22,7 @@ DIR holds content.xlsx or manifest.json, and the files that it names. Either fil
 path works too.
 
   --all       List every record of a repeated problem or change
+  --wait      Keep running, and release each timed record at its minute
   --yes, -y   Publish without asking
   --force     Undo an earlier publish, as in a rollback, or remove a future entry
   --dry-run   Stop before anything is written
@@ -33,6 +34,7 @@ const OPTIONS = /** @type {const} */ ({
   at: { type: 'string' },
   from: { type: 'string' },
   yes: { type: 'boolean', short: 'y' },
+  wait: { type: 'boolean' },
   force: { type: 'boolean' },
   'dry-run': { type: 'boolean' },
   help: { type: 'boolean', short: 'h' },
