@@ -65,7 +65,6 @@ export async function propose(bucket, live, checked, { now, isAwaited }) {
 
   return {
     withheld,
-    arriving: turning.filter(({ isDue }) => isDue),
     unawaited: review.unawaited,
     isListed,
     before,

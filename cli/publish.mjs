@@ -38,7 +38,8 @@ export async function publish(location, address, { all, yes, force, wait, 'dry-r
   if (!checked.isPublishable) throw new Error('Nothing was published. Fix the errors first.');
 
   const live = await readLive(bucket);
-  const now = wait ? bucket.lastTime() : checked.now;
+  // A computer's clock that is fast would bring a secret out early.
+  const now = bucket.lastTime();
   const proposal = await propose(bucket, live, checked, { now, isAwaited: wait });
   const { withheld, staysLive, wanted } = proposal;
   const waits = wait && withheld.length > 0;

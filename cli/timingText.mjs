@@ -48,18 +48,12 @@ const warningOf = (heading, drafts, advice) =>
   [`Warning: ${heading}`, ...someLines(drafts, true, draftText), advice].join('\n');
 
 /** @type {(proposal: import('./proposal.mjs').Proposal, bucket: import('./s3.mjs').Bucket, waits?: boolean) => string[]} */
-export function timingWarnings({ arriving, unawaited, isListed, wanted }, bucket, waits) {
+export function timingWarnings({ unawaited, isListed, wanted }, bucket, waits) {
   const lead = bucket.clockLead();
   const minutes = plural(Math.round(Math.abs(lead) / MINUTE), 'minute');
   const isBooked = waits || wanted.publishes?.at(-1)?.timetable;
   return compact([
-    warningOf(
-      'this computer’s clock is fast. By the bucket’s, these are not yet due:',
-      arriving.filter(({ dueAt }) => dueAt > bucket.lastTime()),
-      'Set the clock, or pass --wait, which goes by the bucket’s.',
-    ),
-    waits &&
-      Math.abs(lead) >= MINUTE &&
+    Math.abs(lead) >= MINUTE &&
       `This computer’s clock is ${minutes} ${lead < 0 ? 'fast' : 'slow'}, so releases go by the bucket’s.`,
     warningOf(
       'a publish --wait was started for these, and will hold them back now that they differ:',

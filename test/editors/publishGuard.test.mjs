@@ -59,11 +59,7 @@ async function setUpAgency(t) {
     attempt,
     put,
     copyWith,
-    /** Sets the editors' clocks. */
-    goTo(day) {
-      const shift = Date.parse(`${day}T03:00Z`) - Date.now();
-      env.NODE_OPTIONS = `--import=data:text/javascript,const{now}=Date;Date.now=()=>now()+${shift}`;
-    },
+    goTo: (day) => Object.assign(env, editor.clocksAt(`${day}T03:00Z`)),
     liveStories: async () => (await editor.live()).stories.map(({ id }) => id),
     async lastPublish() {
       const key = (await editor.keys()).findLast((name) => name.includes('history'));

@@ -6,7 +6,7 @@ import { eventually, jumpTo, setUp } from '../browser/harness.mjs';
 import { deployApp } from './deployed.mjs';
 import { setUpEditor } from './publishing.mjs';
 import { BUCKET, startS3, withoutS3 } from './s3.mjs';
-import { NOON, SECRET_FILES, TRACE, clockAt, withSecrets } from './secrets.mjs';
+import { NOON, SECRET_FILES, TRACE, withSecrets } from './secrets.mjs';
 
 /** Each object's key, metadata and unzipped body. */
 async function everyObject({ client }) {
@@ -36,7 +36,7 @@ test(
     manifest.stories.push({ id: 'dawn', title: 'Dawn', publishedAt: '2027-03-06', pages: ['Up!'] });
     const folder = await editor.folder(manifest, SECRET_FILES);
     async function publishAt(instant) {
-      const { code, output } = await editor.publish(folder, { env: clockAt(instant) });
+      const { code, output } = await editor.publish(folder, { env: editor.clocksAt(instant) });
       assert.equal(code, 0, output);
       return everyObject(s3);
     }

@@ -68,7 +68,8 @@ describe('publish --wait', { skip: withoutS3, concurrency: 2, timeout: 300_000 }
   test('it goes by the bucket’s clock, whether this one is fast, jumps or is slow', async (t) => {
     const { waiter, goTo, idle, ids, attempt } = await setUpAgency(t, s3);
     goTo('11:55', '12:05');
-    assert.match((await attempt([], ['--dry-run'])).output, /clock is fast.*\n.*"Comet"/);
+    assert.match((await attempt([], ['--yes'])).output, /10 minutes fast/);
+    assert.equal(await ids('songs'), 'parade lullaby');
     const run = await waiter();
     await run.prints(/10 minutes fast/);
     goTo('11:56', '15:00');

@@ -33,6 +33,13 @@ export async function openLine(endpoint) {
   return line;
 }
 
+/** The server refuses a request that was signed by a clock so far from its own. */
+async function signAgain({ client }, { method, url, headers }) {
+  const { pathname, searchParams } = new URL(url, `http://${headers.host}`);
+  const request = { method, headers, path: pathname, query: Object.fromEntries(searchParams) };
+  return (await (await client.config.signer()).sign(request)).headers;
+}
+
 export async function setUpEditor(t, s3) {
   const prefix = randomUUID();
   const line = await openLine(s3.endpoint);
@@ -47,8 +54,24 @@ export async function setUpEditor(t, s3) {
     return run;
   }
 
+  const allowAnyClock = () =>
+    (line.sign = (request) => request.headers.authorization && signAgain(s3, request));
+
   return {
     line,
+    allowAnyClock,
+    /** Sets the bucket's clock, and gives the `env` that sets a command's to the same. */
+    clocksAt(instant) {
+      const shift = Date.parse(instant) - Date.now();
+      allowAnyClock();
+      line.headersOf = (_, headers) => ({
+        ...headers,
+        date: new Date(Date.now() + shift).toUTCString(),
+      });
+      return {
+        NODE_OPTIONS: `--import=data:text/javascript,const{now}=Date;Date.now=()=>now()+${shift}`,
+      };
+    },
     manifestUrl,
     start,
     folder: (manifest, files) => folderWith(t, manifest, files),

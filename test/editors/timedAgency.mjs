@@ -34,17 +34,10 @@ function copyWith(edits) {
   return copy;
 }
 
-/** The server refuses a request that was signed by a clock so far from its own. */
-async function signAgain({ client }, { method, url, headers }) {
-  const { pathname, searchParams } = new URL(url, `http://${headers.host}`);
-  const request = { method, headers, path: pathname, query: Object.fromEntries(searchParams) };
-  return (await (await client.config.signer()).sign(request)).headers;
-}
-
 export async function setUpAgency(t, s3) {
   const editor = await setUpEditor(t, s3);
   const { line } = editor;
-  line.sign = (request) => request.headers.authorization && signAgain(s3, request);
+  editor.allowAnyClock();
   const file = path.join(await tempFolder(t), 'clock');
   const env = {
     TZ: 'Asia/Tokyo',
