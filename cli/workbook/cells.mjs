@@ -10,7 +10,7 @@ import {
   splitPair,
 } from './members.mjs';
 
-/** @import {Holds} from './layout.mjs' */
+/** @import {Field, Holds} from './layout.mjs' */
 /** @import {Cell} from './types.mjs' */
 
 /**
@@ -31,6 +31,17 @@ export function shownOf(cell) {
   if (cell.type === 'flag') return cell.value ? 'TRUE' : 'FALSE';
   if (cell.type === 'unreadable') return '#';
   return cell.shown.trim() || String(cell.type === 'number' ? cell.value : Object(cell)[cell.type]);
+}
+
+const UNSEEN = /^[\s\u200b]*$/;
+const DASH = /^[-‐–—―−－ー]$/;
+/** @type {Holds[]} */
+const NEVER_A_DASH = ['date', 'time', 'birthday', 'zone', 'colour', 'number', 'flag', 'link'];
+
+/** @type {(cell: Cell, field: Field) => boolean} A dash means "none", but under `publishedAt` it may mean "not yet". */
+export function isBlank(cell, { name, holds }) {
+  const shown = shownOf(cell);
+  return UNSEEN.test(shown) || (DASH.test(shown) && NEVER_A_DASH.includes(holds) && name !== 'publishedAt');
 }
 
 /** @type {(cell: Cell, cause: string, fix: string) => Reading} */
@@ -102,7 +113,7 @@ function time(cell) {
   const fix = 'Type the time alone, with a colon, like 18:30.';
   if (cell.type === 'date') return doubt(cell, 'it holds a date, where only a time goes', fix);
   const shown = shownOf(cell);
-  if (!/^[\d.,]+$/.test(shown)) return { value: shown };
+  if (!/^[\d.,]+$/.test(shown)) return { value: shown.replace(/[~〜～]$/, '') };
   return doubt(cell, 'it is a number, which could mean more than one time', fix);
 }
 
@@ -135,6 +146,12 @@ function colour(cell) {
 /** @type {(cell: Readable) => Reading} */
 const plain = (cell) => ({ value: cell.type === 'number' ? String(cell.value) : shownOf(cell) });
 
+/** @type {(cell: Readable) => Reading} */
+function flag(cell) {
+  if (/^[✓✔☑✅○◯〇]\ufe0f?$/.test(shownOf(cell))) return { value: 'TRUE' };
+  return /^[☐□×✕]$/.test(shownOf(cell)) ? { value: 'FALSE' } : plain(cell);
+}
+
 /** @type {(split: (typed: string) => unknown[]) => (cell: Readable) => Reading} */
 const list = (split) => (cell) => ({ ...text(cell), value: split(shownOf(cell)) });
 
@@ -151,10 +168,9 @@ function files(cell) {
 
 /** @type {Record<Holds, (cell: Readable) => Reading>} */
 const READERS = {
-  ...{ id, text, link, file, date, time, birthday, zone, colour, files },
+  ...{ id, text, link, file, date, time, birthday, zone, colour, flag, files },
   prose: text,
   number: plain,
-  flag: plain,
   ids: list((typed) => splitMembers(typed, BY_COMMA)),
   lines: list((typed) => splitMembers(typed, BY_LINE)),
   outfits: list(splitOutfits),

@@ -19,8 +19,8 @@ const TOPICS = [
   ],
   [
     'publishedAt',
-    'Keeps a row secret until then, such as 2027-03-06 12:00. A blank one is published at once, and so is a hidden row. "publish --wait" releases each at its minute.',
-    '2027-03-06 12:00 のように書くと、その時刻まで公開されません。空欄の行はすぐに公開されます。行を非表示にしても公開は止まりません。「publish --wait」で時刻どおりに公開できます。',
+    'Keeps a row secret until then, such as 2027-03-06 12:00. A blank one is published at once, and so is a hidden or struck-through row. "publish --wait" releases each at its minute.',
+    '2027-03-06 12:00 のように書くと、その時刻まで公開されません。空欄の行はすぐに公開されます。行を非表示にしても、取り消し線を引いても公開は止まりません。「publish --wait」で時刻どおりに公開できます。',
   ],
   [
     'unitId, talentIds, entryIds',
@@ -39,8 +39,8 @@ const TOPICS = [
   ],
   [
     'pages',
-    'One row for each page of a story, in the order of its "page" numbers. A blank storyId means the story above. A page with no speaker is narration.',
-    'ストーリーの1ページが1行で、page の番号順に並びます。storyId が空欄なら上の行と同じストーリーです。speaker が空欄なら地の文になります。',
+    'One row for each page of a story, in the order of its "page" numbers. Write its storyId on every row. A page with no speaker is narration.',
+    'ストーリーの1ページが1行で、page の番号順に並びます。storyId はすべての行に書きます。speaker が空欄なら地の文になります。',
   ],
   [
     'Translations\n翻訳',

@@ -40,6 +40,19 @@ function inOrder(rows, say) {
   return rows;
 }
 
+/** @type {(row: ReadRow, above: ReadRow, storyId: unknown) => Omit<Problem, 'field'>} A sort parts such a page from its story, and may leave no sign. */
+function blankStoryId(row, above, storyId) {
+  const isAstray = numberOf(row) <= numberOf(above);
+  return {
+    level: isAstray ? 'error' : 'warning',
+    cause: isAstray
+      ? 'it is blank, and the page does not follow the one above, so its story is not known'
+      : 'it is blank, so the page goes to the story above, which a sort can change',
+    fix: 'Write its story’s id on every page.',
+    detail: `under ${quote(storyId)}`,
+  };
+}
+
 /** @type {(stories: ReadRow[], pages: ReadRow[], problems: Problem[]) => void} */
 export function attachPages(stories, pages, problems) {
   /** @type {Say} */
@@ -52,11 +65,14 @@ export function attachPages(stories, pages, problems) {
   const guess = guesser([...rowsOf.keys()].map(String));
 
   let storyId;
-  for (const row of pages) {
+  for (const [at, row] of pages.entries()) {
     storyId = row.record.storyId ?? storyId;
     if (Object.keys(row.record).every((name) => name === 'storyId' || name === 'page')) continue;
     const rows = rowsOf.get(storyId);
     const typed = storyId;
+    if (rows && row.record.storyId === undefined && stories.length > 1) {
+      say(row, 'storyId', blankStoryId(row, pages[at - 1], storyId));
+    }
     if (rows) rows.push(row);
     else {
       say(row, 'storyId', {

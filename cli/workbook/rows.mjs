@@ -1,8 +1,9 @@
 // A sheet's rows as records.
 import { quote } from '../problems.mjs';
 import { addressOf } from './address.mjs';
-import { filledTexts, findBlocks } from './blocks.mjs';
-import { readCell, shownOf } from './cells.mjs';
+import { withoutAsides } from './asides.mjs';
+import { findBlocks } from './blocks.mjs';
+import { isBlank, readCell, shownOf } from './cells.mjs';
 import { LISTS } from './layout.mjs';
 import { checkAbove, checkStrayColumns } from './strays.mjs';
 
@@ -25,11 +26,36 @@ import { checkAbove, checkStrayColumns } from './strays.mjs';
 /** No field can read it, so a record with a doubted date stays hidden. */
 const UNREADABLE = {};
 
-/** @type {(row: Row) => boolean} A heading that is merged across the table. */
-function isBanner(row) {
-  const texts = filledTexts(row);
-  return texts.length > 3 && texts.every((text) => text === texts[0]);
-}
+const DITTO = /^(?:〃|同上)$/;
+
+/** @type {Record<string, Finding>} What an editor means by these is lost on the way to fans. */
+const LOST = {
+  hidden: {
+    level: 'warning',
+    field: 'a hidden row',
+    cause: 'it is published like any other',
+    fix: 'To keep it from fans, give it a publishedAt or move it to a sheet of notes.',
+  },
+  struck: {
+    level: 'warning',
+    field: 'struck-through text',
+    cause: 'it is published like any other, with no line through it',
+    fix: 'If it is cancelled, delete it or say so in words. Otherwise remove the line.',
+  },
+  ditto: {
+    level: 'warning',
+    field: 'a ditto mark',
+    cause: 'fans would get the mark, and not the value above it',
+    fix: 'Copy the value down.',
+  },
+};
+
+/** @type {(table: Table, columns: Map<string, {index: number}>, cells: Row['cells']) => boolean} A formula shows 0 for an empty cell. */
+const isZeros = ({ fields }, columns, cells) =>
+  fields.slice(0, 2).every(({ name }) => {
+    const cell = cells[columns.get(name)?.index ?? -1];
+    return cell?.type === 'number' && cell.value === 0;
+  });
 
 /** @type {(block: Block, say: Say) => Map<string, Column & {index: number}>} */
 function columnsOf({ number, headers, rows }, say) {
@@ -57,7 +83,8 @@ function readBlock(sheet, table, block, say) {
   const secretive = checkStrayColumns(table, block, say);
   const columns = columnsOf(block, say);
   const idIndex = (columns.get('id') ?? [...columns.values()][0]).index;
-  return block.rows.flatMap(({ number, cells, isHidden }) => {
+  return block.rows.flatMap(({ number, cells, isHidden, struck }) => {
+    if (LISTS.includes(table) && isZeros(table, columns, cells)) return [];
     /** @type {ReadRow} */
     const row = {
       record: {},
@@ -66,7 +93,8 @@ function readBlock(sheet, table, block, say) {
     };
     for (const { field, language, key, index } of columns.values()) {
       const cell = cells[index];
-      if (!cell || !shownOf(cell)) continue;
+      if (!cell || isBlank(cell, field)) continue;
+      if (DITTO.test(shownOf(cell))) say(number, index, LOST.ditto);
       const { value = UNREADABLE, doubt } = readCell(cell, field.holds);
       const owner = language ? ((row.record.translations ??= {})[language] ??= {}) : row.record;
       owner[field.name] = value;
@@ -75,19 +103,16 @@ function readBlock(sheet, table, block, say) {
       say(number, index, { level: 'error', field: key, ...doubt });
     }
     // Empty rows may have their tick boxes ready.
-    const { original, ...others } = row.record;
-    if (Object.keys(others).length === 0 && (original ?? 'FALSE') === 'FALSE') return [];
+    const { original = 'FALSE', ...others } = row.record;
+    if (Object.keys(others).length === 0 && ['FALSE', '0'].includes(original)) return [];
     if (LISTS.includes(table) && secretive.some((index) => shownOf(cells[index]))) {
       row.record.publishedAt = UNREADABLE;
       row.doubted.push('publishedAt');
     }
-    if (isHidden || sheet.isHidden) {
-      say(number, idIndex, {
-        level: 'warning',
-        field: 'a hidden row',
-        cause: 'it is published like any other',
-        fix: 'To keep it from fans, give it a publishedAt or move it to a sheet of notes.',
-      });
+    if (isHidden || sheet.isHidden) say(number, idIndex, LOST.hidden);
+    const first = struck?.find((index) => block.headers[index]?.column && shownOf(cells[index]));
+    if (first !== undefined) {
+      say(number, first, { ...LOST.struck, detail: quote(shownOf(cells[first])) });
     }
     return row;
   });
@@ -111,16 +136,5 @@ export function readRows(sheet, table, problems) {
   }
   const headed = blocks.find(({ rows }) => rows.length > 0) ?? blocks[0];
   checkAbove(table, above, headed, say);
-  return blocks.flatMap((whole) => {
-    for (const banner of whole.rows.filter(isBanner)) {
-      say(banner.number, banner.cells.findIndex(Boolean), {
-        level: 'warning',
-        field: 'a heading',
-        cause: 'one text fills its row, so the row is not published',
-        fix: 'If it is content, unmerge its cells and fill in each.',
-      });
-    }
-    const block = { ...whole, rows: whole.rows.filter((row) => !isBanner(row)) };
-    return readBlock(sheet, table, block, say);
-  });
+  return blocks.flatMap((block) => readBlock(sheet, table, withoutAsides(table, block, say), say));
 }

@@ -4,6 +4,7 @@ import { isSlip, likeness } from '../../src/api/fieldNames';
 import { dateAndTime, time } from '../../src/api/fields';
 import { isDatedNote } from '../checkPublishedAt.mjs';
 import { levelOf, quote } from '../problems.mjs';
+import { LIKE_AN_ID } from './asides.mjs';
 import { filledTexts } from './blocks.mjs';
 import { readCell, shownOf } from './cells.mjs';
 import { fieldNamed, headerOf, splitHeader } from './headers.mjs';
@@ -138,7 +139,7 @@ export function checkAbove(table, above, block, say) {
     const [id, ...others] = indexes.map((index) => shownOf(row.cells[index]));
     const count = new Set(filledTexts(row)).size;
     if (!id || others.includes('') || count < 2) continue;
-    const isLikeId = /^[\w.-]+$/.test(id);
+    const isLikeId = LIKE_AN_ID.test(id);
     const isAsFull = count >= sparsest;
     if (!isLikeId && !isAsFull) continue;
     say(row.number, indexes[0], {

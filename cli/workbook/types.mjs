@@ -13,9 +13,10 @@
  * @typedef {object} Sheet
  * @property {string} name
  * @property {boolean} isHidden
- * @property {{number: number, isHidden: boolean, cells: (Cell | undefined)[]}[]} rows
+ * @property {{number: number, isHidden: boolean, cells: (Cell | undefined)[], struck?: number[]}[]} rows
  *   Those with anything in them, numbered from 1. In them, every cell of a merged range has
- *   its value. A row that holds only the lower part of merged ranges is left out.
+ *   the same object. A row that holds only the lower part of merged ranges is left out. `struck`
+ *   lists the columns whose text is struck through, if only in part.
  *
  * @typedef {object} NewColumn
  * @property {string} header
