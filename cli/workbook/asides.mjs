@@ -1,7 +1,7 @@
 // Rows under a header that are no records: headings, notes, totals and what was filled down too far.
 import { quote } from '../problems.mjs';
 import { filledTexts } from './blocks.mjs';
-import { shownOf } from './cells.mjs';
+import { isBlank, shownOf } from './cells.mjs';
 import { PAGES, SETTINGS } from './layout.mjs';
 
 /** @import {Block, Row} from './blocks.mjs' */
@@ -13,6 +13,7 @@ import { PAGES, SETTINGS } from './layout.mjs';
 export const LIKE_AN_ID = /^[\w.-]+$/;
 const NOTE_MARK = /^(?:※|[*＊#] |(?:notes?|memo|注|メモ)[:：]|以上$)/i;
 const TOTAL = /^(?:(?:grand |sub)?totals?|sum|count|[合総小集]?計|件数)\s*[:：]?$/i;
+const EXAMPLE = /^[(（【]?(?:記入|入力)?例[)）】]?$/;
 const AMOUNT = /^\d+ ?[件曲名人本]$/;
 
 /** @type {(row: Row, block: Block) => Value[]} Those in our columns. An empty tick box is none. */
@@ -21,7 +22,8 @@ function valuesOf({ cells }, { headers }) {
   const values = [];
   cells.forEach((cell, index) => {
     const column = headers[index]?.column;
-    if (!cell || !column || !shownOf(cell) || (cell.type === 'flag' && !cell.value)) return;
+    if (!cell || !column || isBlank(cell, column.field) || (cell.type === 'flag' && !cell.value))
+      return;
     const last = values.at(-1);
     if (last?.cell === cell) last.isMerged = true;
     else values.push({ cell, key: column.key, index, isMerged: false });
@@ -29,17 +31,21 @@ function valuesOf({ cells }, { headers }) {
   return values;
 }
 
-/** @param {Row} row */
-function isBanner(row) {
+/** @param {Row} row A heading across the table, or a template's example. */
+function isForEditors(row) {
   const texts = filledTexts(row);
-  return texts.length > 3 && texts.every((text) => text === texts[0]);
+  return EXAMPLE.test(texts[0]) || (texts.length > 3 && texts.every((text) => text === texts[0]));
 }
 
-/** @type {(values: Value[], isApart: boolean) => boolean} Such as "Total, 12" or "Updated:, 5 March". */
-function isLabelled([{ cell }, ...others], isApart) {
+/** @type {(values: Value[], isApart: boolean) => boolean} Such as "Total, 12" or "Last updated, 5 March". */
+function isLabelled([{ cell, key }, ...others], isApart) {
   const label = shownOf(cell);
-  const isLabel = TOTAL.test(label) || (isApart && cell.type === 'text' && !LIKE_AN_ID.test(label));
-  return isLabel && others.every(({ cell: it }) => it.type !== 'text' || AMOUNT.test(it.text));
+  if (key === 'id' && label.startsWith('※')) return true;
+  if (TOTAL.test(label)) {
+    return others.every(({ cell: it }) => it.type !== 'text' || AMOUNT.test(it.text));
+  }
+  const isFigure = others.length === 1 && ['number', 'date'].includes(others[0].cell.type);
+  return isApart && isFigure && cell.type === 'text' && !LIKE_AN_ID.test(label);
 }
 
 /** @type {(table: Table, block: Block) => (row: Row, at: number) => Value | undefined} Gives an aside's first value. */
@@ -72,7 +78,8 @@ function asideFinder(table, block) {
     if (values.length === 0) return undefined;
     const isApart = at > 0 && at === end && row.number > rows[at - 1].number + 1;
     const isAside =
-      isBanner(row) || (values.length === 1 ? isNote(values[0], at) : isLabelled(values, isApart));
+      isForEditors(row) ||
+      (values.length === 1 ? isNote(values[0], at) : isLabelled(values, isApart));
     return isAside ? values[0] : undefined;
   };
 }

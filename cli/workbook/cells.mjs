@@ -41,7 +41,10 @@ const NEVER_A_DASH = ['date', 'time', 'birthday', 'zone', 'colour', 'number', 'f
 /** @type {(cell: Cell, field: Field) => boolean} A dash means "none", but under `publishedAt` it may mean "not yet". */
 export function isBlank(cell, { name, holds }) {
   const shown = shownOf(cell);
-  return UNSEEN.test(shown) || (DASH.test(shown) && NEVER_A_DASH.includes(holds) && name !== 'publishedAt');
+  return (
+    UNSEEN.test(shown) ||
+    (DASH.test(shown) && NEVER_A_DASH.includes(holds) && name !== 'publishedAt')
+  );
 }
 
 /** @type {(cell: Cell, cause: string, fix: string) => Reading} */

@@ -23,6 +23,8 @@ const rename = (name, other) => (grids) => {
   if (other) grids[other] = grids[name];
   delete grids[name];
 };
+const below = (name, ...rows) => onSheet(name, (grid) => [...grid, ...rows]);
+const merged = (text, width) => Array(width).fill({ type: 'text', text });
 const entry = (header, cell) => put('officialEntries', 2, header, cell);
 const shop = (text, link) => put('songs', 2, 'shopUrl', { type: 'text', text, link });
 const number = (value, shown = String(value)) => ({ type: 'number', value, shown });
@@ -79,15 +81,19 @@ const ORDINARY = {
   ),
   'a sheet of notes, and no help': all(rename('help'), (grids) => (grids.todo = [['Date', 'Who']])),
   'pages in reverse': onSheet('pages', ([first, ...rows]) => [first, ...rows.toReversed()]),
-  'a story’s id on its first page only': all(
-    ...[3, 4, 6].map((row) => put('pages', row, 'storyId')),
-  ),
   'pages with no numbers': onSheet('pages', (grid) => grid.map((row) => row.toSpliced(1, 1))),
   'tick boxes on empty rows': all(
     onSheet('stories', (grid) => [...grid, []]),
     put('stories', 2, 'original', { type: 'flag', value: true }),
     put('stories', 4, 'original', { type: 'flag', value: false }),
   ),
+  'ticks typed as marks': all(
+    put('stories', 2, 'original', '☑'),
+    put('stories', 3, 'original', '×'),
+  ),
+  'dashes for nothing': all(entry('endTime', 'ー'), entry('url', '-'), entry('endDate', '—')),
+  'a time that runs on': entry('time', '25:30〜'),
+  'rows of unseen text and of zeros': below('songs', ['\u200b'], [number(0), number(0)]),
   'real dates and times': all(
     entry('date', date('2027-03-04')),
     entry('time', time('25:30')),
@@ -123,6 +129,23 @@ const REMARKED = [
   [(grids) => (grids.officialEntries[1].isHidden = true), /hidden row.*\n +officialEntries!A2/],
   [(grids) => (grids['songs 2028'] = grids.songs), /another name.*\n +'songs 2028'!A1/],
   [onSheet('songs', (grid) => [...grid, Array(6).fill('March')]), /a heading.*\n +songs!A3/],
+  [below('songs', [], ['Ask Sato first']), /note or total.*\n +songs!A4: "Ask Sato first"/],
+  [below('songs', [], ['', 'Ask Sato first']), /note or total.*\n +songs!B4/],
+  [below('songs', ['', '※要確認']), /note or total/],
+  [below('songs', merged('Spring', 2)), /note or total/],
+  [below('songs', ['合計', number(1)]), /note or total/],
+  [below('songs', [], ['Last updated', date('2027-01-05')]), /note or total/],
+  [below('songs', ['記入例', '曲名を入力']), /note or total/],
+  [below('songs', ['※半角英数', '曲名を入力']), /note or total/],
+  [below('songs', ['id-3']), /note or total/],
+  [below('pages', merged('Checked up to here', 3)), /note or total.*\n +pages!A7/],
+  [below('settings', ['Ask Sato first']), /note or total/],
+  [
+    onSheet('talents', (grid) => grid.toSpliced(2, 0, ['■ 2期生'])),
+    /note or total.*\n +talents!A3/,
+  ],
+  [(grids) => (grids.songs[1].struck = [1, 2]), /struck-through.*\n +songs!B2: "Parade"/],
+  [put('pages', 6, 'storyId'), /a sort can change\n +pages!A6: under "secret"/],
   [put('pages', 3, 'page'), /stays where its row is\n +pages!B3/],
 ];
 
@@ -135,7 +158,22 @@ test('what is left out or taken on trust gets one warning, and changes nothing',
   }
 });
 
+test('a value that is filled down past the last record adds none', () => {
+  const order = (value) => ['', '', '', number(value)];
+  const { releases, report } = checkEdited(below('units', order(2), order(3)));
+  assert.match(report, /units!D3: "2"\n +units!D4: "3"[^]*0 errors, 2 warnings\.$/);
+  assert.deepEqual(releases, CLEAN);
+});
+
+test('a ditto mark is told', () => {
+  assert.match(checkEdited(entry('place', '〃')).report, /a ditto mark.*\n +officialEntries!J2/);
+});
+
 const REFUSED = [
+  [below('songs', ['', 'New Song']), /songs!A3: try "new-song"/],
+  [below('songs', ['', '', '', '', '', '2098-01-01']), /songs, id: it is missing/],
+  [entry('publishedAt', '-'), /publishedAt: it can’t be read/],
+  [below('pages', ['', '1.5', '', 'Sorted away.']), /story is not known\n +pages!A7/],
   [entry('date', '3/4/2027'), /day first or month first.*\n +officialEntries!C2, "radio"/],
   [entry('date', number(46450)), /a number, and not a date\n +officialEntries!C2/],
   [entry('time', number(18.3, '18.30')), /more than one time\n +officialEntries!D2/],

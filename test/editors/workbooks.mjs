@@ -39,7 +39,7 @@ export const gridsOf = (manifest) =>
 
 const cellOf = (cell) => (typeof cell === 'string' ? { type: 'text', text: cell } : cell);
 
-/** Checks grids whose cells are texts or cells. A row with `isHidden` is hidden. */
+/** Checks grids whose cells are texts or cells. A row with `isHidden` is hidden, and `struck` lists columns. */
 export function checkGrids(grids) {
   const sheets = Object.entries(grids).map(([name, grid]) => ({
     name,
@@ -48,6 +48,7 @@ export function checkGrids(grids) {
       .map((row, index) => ({
         number: index + 1,
         isHidden: Boolean(row.isHidden),
+        struck: row.struck,
         cells: Array.from(row, (cell) => cellOf(cell || undefined)),
       }))
       .filter(({ cells }) => cells.some(Boolean)),

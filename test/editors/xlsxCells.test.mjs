@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { readRow, relationships, text } from './xlsxParts.mjs';
+import { partsWith, readParts, readRow, relationships, text } from './xlsxParts.mjs';
 
 const IN_1904 = { settings: '<workbookPr date1904="1"/>' };
 const MARCH_15 = 46461;
@@ -191,4 +191,28 @@ test('a link comes with its text', async (t) => {
     cells,
     links.map((link) => text('Buy', link)),
   );
+});
+
+test('a line through a cell, or through some of its words, is noticed', async (t) => {
+  const cells = [
+    's="1" t="s"><v>0</v>',
+    's="1"><v>46461</v>',
+    't="s"><v>1</v>',
+    's="2" t="s"><v>0</v>',
+    's="1" t="s"><v>2</v>',
+  ];
+  const parts = partsWith({
+    rows: `<row r="1">${cells.map((cell, at) => `<c r="${'ABCDE'[at]}1" ${cell}</c>`).join('')}</row>`,
+    texts: [
+      '<t>25:30</t>',
+      '<r><rPr><strike/></rPr><t>Old</t></r><r><t>New</t></r>',
+      '<r><rPr><strike val="0"/></rPr><t>Back</t></r>',
+    ],
+  });
+  parts['xl/styles.xml'] =
+    '<styleSheet><fonts><font/><font><strike/></font><font><strike val="false"/></font></fonts>' +
+    '<cellXfs><xf/><xf numFmtId="14" fontId="1"/><xf fontId="2"/></cellXfs></styleSheet>';
+  const [{ rows }] = await readParts(t, parts);
+  assert.deepEqual(rows[0].struck, [0, 1, 2]);
+  assert.deepEqual(rows[0].cells[0], text('25:30'));
 });

@@ -18,6 +18,12 @@ function linkOf(details) {
   return typed?.startsWith('#') ? undefined : typed?.replaceAll('""', '"');
 }
 
+/** @param {Details} [details] */
+export const isStruck = (details) =>
+  details?.richText?.some(
+    ({ text, font }) => text.trim() && (font ?? details.style?.font)?.strikethrough,
+  ) ?? details?.style?.font?.strikethrough;
+
 /** @type {(text: string, code: string) => Cell | undefined} Strict workbooks spell their dates out. */
 function isoCell(text, code) {
   const [, date, time] = ISO_DATE.exec(text) ?? [];

@@ -2,9 +2,11 @@
 // rightly, and leaves out what has no bearing on a cell's value. Text can't hold a "<", so a pattern
 // that begins with one matches only markup.
 import { cellRef, parseCellRef } from 'hucre/xlsx';
+import { withStrikeStyle } from './strikes.mjs';
 import { damaged, otherKind } from './unpack.mjs';
 
 /** @import {Budget} from './limits.mjs' */
+/** @typedef {(xml: string, budget: Budget, styles: ReturnType<typeof withStrikeStyle>) => string} Mend */
 
 /** Markup is ASCII, so the UTF-8 between it need not be decoded. */
 const BYTEWISE = 'latin1';
@@ -88,7 +90,7 @@ function withoutEmpties(cells) {
 }
 
 /** Reading is quicker without text's formats, and an ISO date is then the only string that has one. */
-const FORMAT_OF_TEXT = /(<c(?=[^<>]*\st="(?:s|str|inlineStr)")[^<>]*?)\ss="\d+"/g;
+const FORMAT_OF_TEXT = /(<c(?=[^<>]*\st="(?:s|str|inlineStr)")[^<>]*?)\ss="(\d+)"/g;
 /** It would be joined to an inline string. */
 const FURIGANA = /<rPh\b[^<>]*>\s*(<t\b[^<>]*(\/>|>[^<]*<\/t>)\s*)?<\/rPh>/g;
 /** Such a cell would pass for an empty result, for FALSE or for the first shared string. */
@@ -98,8 +100,8 @@ const TYPE_WITHOUT_VALUE =
 /** The result that some programs write for every formula, while asking for a calculation on opening. */
 const STAND_IN_ZERO = /<\/f><v>0<\/v>/g;
 
-/** @type {(xml: string, budget: Budget) => string} */
-function mendSheet(xml, budget) {
+/** @type {Mend} */
+function mendSheet(xml, budget, { struck, added }) {
   if (!/<\/worksheet>\s*$/.test(xml.slice(-1000))) throw damaged();
   const filled = withoutEmpties(element(xml, 'sheetData'));
   budget.cells(gridSize(filled));
@@ -107,14 +109,16 @@ function mendSheet(xml, budget) {
   const cells = filled
     .replace(FURIGANA, '')
     .replace(TYPE_WITHOUT_VALUE, '$1$2')
-    .replace(FORMAT_OF_TEXT, '$1');
+    .replace(FORMAT_OF_TEXT, (_, tag, style) =>
+      struck.has(Number(style)) ? `${tag} s="${added}"` : tag,
+    );
   const links = element(rest, 'hyperlinks').replace(/<hyperlink\s[^<>]*>/g, (tag) =>
     mendLink(tag, budget),
   );
   return `<worksheet>${cells}${element(rest, 'mergeCells')}${links}</worksheet>`;
 }
 
-/** @type {Record<string, ((xml: string, budget: Budget) => string) | undefined>} By root element. */
+/** @type {Record<string, Mend | undefined>} By root element. */
 const MENDS = {
   Types: (xml) => xml,
   // A chart on a tab of its own would be taken for a missing sheet.
@@ -124,7 +128,7 @@ const MENDS = {
   workbook: (xml) => xml.replace(/(<sheet\s[^<>]*?)\b[\w.-]+:id=/g, '$1r:id='),
   sst: (xml) => xml,
   styleSheet: (xml) =>
-    xml.replace(
+    withStrikeStyle(xml).xml.replace(
       /<styleSheet\b[^<>]*(?<!\/)>/,
       (tag) => `${tag}<numFmts>${JAPANESE_FORMATS}</numFmts>`,
     ),
@@ -142,11 +146,13 @@ export function mendParts(parts, budget) {
   const hasTexts = rooted.some(({ root }) => root === 'sst');
   if (!hasTexts && rooted.some(({ bytes }) => bytes.includes(' t="s"'))) throw damaged();
   const isUncalculated = /\sfullCalcOnLoad="(1|true)"/.test(workbook.bytes.toString());
+  const styleSheet = rooted.find(({ root }) => root === 'styleSheet');
+  const styles = withStrikeStyle(plain(styleSheet?.bytes.toString(BYTEWISE) ?? ''));
   return Object.fromEntries(
     rooted.flatMap(({ name, bytes, root }) => {
       const mend = Object.hasOwn(MENDS, root) && MENDS[root];
       if (!mend) return [];
-      const xml = mend(plain(bytes.toString(BYTEWISE)), budget);
+      const xml = mend(plain(bytes.toString(BYTEWISE)), budget, styles);
       budget.tags(countTags(xml));
       const mended = isUncalculated ? xml.replace(STAND_IN_ZERO, '</f>') : xml;
       return [[name, Buffer.from(mended, BYTEWISE)]];

@@ -1,7 +1,7 @@
 import { zipSync } from 'fflate';
 import { readXlsx } from 'hucre/xlsx';
 import sortedIndexBy from 'lodash/sortedIndexBy.js';
-import { cellOf } from './cells.mjs';
+import { cellOf, isStruck } from './cells.mjs';
 import { Refusal, newBudget } from './limits.mjs';
 import { mendParts } from './mend.mjs';
 import { damaged, unpack } from './unpack.mjs';
@@ -41,11 +41,16 @@ function sheetOf(grid, is1904, budget) {
   /** @type {Sheet['rows']} */
   const rows = [];
   grid.rows.forEach((values, row) => {
-    const cells = values.map((value, column) =>
-      cellOf(value, grid.cells?.get(`${row},${column}`), is1904),
-    );
+    /** @type {number[]} */
+    const struck = [];
+    const cells = values.map((value, column) => {
+      const details = grid.cells?.get(`${row},${column}`);
+      if (isStruck(details)) struck.push(column);
+      return cellOf(value, details, is1904);
+    });
     if (!cells.some(Boolean)) return;
-    rows.push({ number: row + 1, isHidden: Boolean(grid.rowDefs?.get(row)?.hidden), cells });
+    const isHidden = Boolean(grid.rowDefs?.get(row)?.hidden);
+    rows.push({ number: row + 1, isHidden, cells, ...(struck.length > 0 && { struck }) });
   });
   for (const range of grid.merges ?? []) fillMerged(rows, range, grid.rows[0]?.length, budget);
   for (const { cells } of rows) {
