@@ -21,6 +21,8 @@ const belongings = (page) =>
     const { head, ...lists } = Object.fromEntries(
       keys.map((key, index) => [key, JSON.parse(texts[index])]),
     );
+    // Each visit adds a greeting.
+    delete lists['said.0'];
     const files = [];
     for (const file of await (await caches.open('photos')).matchAll()) {
       const hash = await crypto.subtle.digest('SHA-1', await file.arrayBuffer());
@@ -76,7 +78,8 @@ test('a full fan is restored into an empty browser, down to the alarm that rings
   await see(old.page, /^Last backup Mon 1 Mar 2027/);
   const before = await belongings(old.page);
 
-  const { page, publish } = await setUp(t, { now: Date.parse('2027-03-05T12:00:00-05:00') });
+  // Any later, and the mascot might come back with a find.
+  const { page, publish } = await setUp(t, { now: Date.parse('2027-03-04T12:00:00-05:00') });
   await publish(content);
   await page.goto('/');
   await offlineReady(page);
