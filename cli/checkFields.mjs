@@ -61,7 +61,10 @@ const countFilled = (values) => [values].flat().filter((value) => !isBlank(value
 function isPassedOver(name, typed, read) {
   if (isBlank(typed) || CHECKED_APART.includes(name)) return false;
   if (name === 'entryKind')
-    return read === 'other' && !(typeof typed === 'string' && likeness(typed, read) === 'same');
+    return (
+      read === 'other' &&
+      !(typeof typed === 'string' && (typed === 'その他' || likeness(typed, read) === 'same'))
+    );
   if (name === 'outfitModels') {
     if (typeof typed !== 'object' || Array.isArray(typed)) return countFilled(typed) > 0;
     return countFilled(Object.values(read)) < countFilled(Object.values(Object(typed)));

@@ -18,6 +18,7 @@ import { dueOf } from './schedule.mjs';
  * @property {number} dueAt Later than `publishedAt` if it waits for another record, and -Infinity if
  *   it waits for nothing.
  * @property {boolean} isDue
+ * @property {boolean} isHeld Its `dueAt` is another record's.
  * @property {string[]} passages Its texts, and the hashed names of its pictures.
  */
 
@@ -58,6 +59,7 @@ export const draftsOf = (lists, assets, now) =>
         label: labelOf(record.clean),
         publishedAt: record.embargo?.publishedAt,
         dueAt: dueOf(record),
+        isHeld: record.heldUntil !== undefined,
         isDue: dueOf(record) <= now,
         passages: passagesOf(record.clean, assets),
       })),

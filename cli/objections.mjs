@@ -75,8 +75,11 @@ export function objectionsTo(differences, situation) {
   /** @param {Difference} difference */
   function toRemoval(difference) {
     const { list, before, lost } = difference;
-    const isPostponed = dueAt.has(nameOf({ list, appId: before.id }));
-    if (isPostponed) return '';
+    const until = dueAt.get(nameOf({ list, appId: before.id }));
+    if (until !== undefined) {
+      const isPostponed = turning.some((draft) => !draft.isHeld && draft.dueAt === until);
+      return isPostponed ? '' : 'is live, and would be withdrawn for a secret record that it names';
+    }
     if (isToCome(difference)) return 'is still to come, and would be removed';
     const [unseen] = [...lost.slots.keys()].map(unseenPublishOf);
     const isOverSince = unseen && lastsPast(difference, unseen.at);

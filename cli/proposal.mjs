@@ -19,9 +19,9 @@ import { reviewDates } from './waiting.mjs';
  * @param {import('./s3.mjs').Bucket} bucket
  * @param {import('./live.mjs').Live} live
  * @param {import('./check.mjs').CheckedFolder} checked
- * @param {{now: number, isAwaited?: boolean}} when
+ * @param {{now: number, isAwaited?: boolean, isForced?: boolean}} when
  */
-export async function propose(bucket, live, checked, { now, isAwaited }) {
+export async function propose(bucket, live, checked, { now, isAwaited, isForced }) {
   const { stored, history } = live;
   const { publishes } = history;
   const { agencyOffset } = checked.content;
@@ -42,7 +42,13 @@ export async function propose(bucket, live, checked, { now, isAwaited }) {
   const isListed = withheld.length > 0 && (await bucket.isListedToAnyone());
   // There its key is no secret, so only --wait, which can't do without one, begins a timetable.
   const bookable = isListed && timetable.newKey && !isAwaited ? [] : drafts;
-  const review = reviewTimetable(bookable, timetable, { isLive, today, agencyOffset, isAwaited });
+  const review = reviewTimetable(bookable, timetable, {
+    isLive,
+    today,
+    agencyOffset,
+    isAwaited,
+    isForced,
+  });
 
   const held = Math.max(live.manifest?.contentVersion ?? 0, history.version, checked.typedVersion);
   const assets = [...release.assets.values()].filter(({ key }) => !live.assetKeys.has(key));
@@ -66,6 +72,7 @@ export async function propose(bucket, live, checked, { now, isAwaited }) {
   return {
     withheld,
     unawaited: review.unawaited,
+    unlisted: review.unlisted,
     isListed,
     before,
     differences,

@@ -40,7 +40,7 @@ export async function publish(location, address, { all, yes, force, wait, 'dry-r
   const live = await readLive(bucket);
   // A computer's clock that is fast would bring a secret out early.
   const now = bucket.lastTime();
-  const proposal = await propose(bucket, live, checked, { now, isAwaited: wait });
+  const proposal = await propose(bucket, live, checked, { now, isAwaited: wait, isForced: force });
   const { withheld, staysLive, wanted } = proposal;
   const waits = wait && withheld.length > 0;
   const files = wait ? await keepFiles(checked, live, wanted.assets) : new Map();

@@ -13,30 +13,35 @@ import { dayBegunAt } from './timetable.mjs';
  * @property {string} today
  * @property {number} [agencyOffset]
  * @property {boolean} [isAwaited] Whether this command stays to release them.
+ * @property {boolean} [isForced] Then those that the folder lacks are meant to be gone.
  */
 
-/** @type {(drafts: Draft[], timetable: OpenTimetable, situation: Situation) => {bookings: Record<string, Booking>, isChanged: boolean, objections: {draft: Draft, objection: string}[], unawaited: Draft[], lacking: number}} */
-export function reviewTimetable(drafts, timetable, { isLive, today, agencyOffset, isAwaited }) {
+/** @type {(drafts: Draft[], timetable: OpenTimetable, situation: Situation) => {bookings: Record<string, Booking>, isChanged: boolean, objections: {draft: Draft, objection: string}[], unawaited: Draft[], lacking: number, unlisted: number}} */
+export function reviewTimetable(
+  drafts,
+  timetable,
+  { isLive, today, agencyOffset, isAwaited, isForced },
+) {
   /** @type {(draft: Draft, booked: Booking, next: Booking) => string} */
   function objectionTo(draft, { state, time, earlier }, next) {
+    const isOlder = earlier.includes(timetable.termsOf(draft).content);
+    if (isOlder) return 'would go back to how it was before a publish';
     if (isLive(draft) && draft.isDue) return '';
     if (state === 'removed') return 'was removed by a publish, and this folder still has it';
     if (earlier.includes(next.time)) return 'would go back to its earlier publishedAt';
-    if (time === next.time && state === 'out' && isLive(draft)) {
-      return 'was released on time, and would be withdrawn. Is this computer’s clock slow?';
-    }
     const isBroughtForward = state !== 'awaited' && dayBegunAt(draft.dueAt, agencyOffset) === today;
     if (time !== next.time && draft.isDue && !isBroughtForward) {
       return 'would go public, though a publish gave it another date or time';
     }
-    const isOlder = state === 'awaited' && earlier.includes(next.content);
-    return isOlder ? 'would go back to how it was before a publish' : '';
+    return '';
   }
 
   /** @type {(draft: Draft, booked?: Booking) => Booking} */
   function book(draft, booked) {
-    if (booked?.state === 'out' && draft.isDue && isLive(draft)) return booked;
     const terms = timetable.termsOf(draft);
+    if (booked?.state === 'out' && draft.isDue && isLive(draft)) {
+      return { ...booked, earlier: difference(booked.earlier, [terms.content]) };
+    }
     const isSame = booked?.time === terms.time && booked.content === terms.content;
     const staysAwaited = isAwaited || (isSame && booked.state === 'awaited');
     const given = booked ? uniq([...booked.earlier, booked.time, booked.content]) : [];
@@ -62,7 +67,7 @@ export function reviewTimetable(drafts, timetable, { isLive, today, agencyOffset
   );
   const kept = absent.map(([name, booked]) => [
     name,
-    booked.state === 'awaited' ? { ...booked, state: 'removed' } : booked,
+    booked.state === 'awaited' || isForced ? { ...booked, state: 'removed' } : booked,
   ]);
   const bookings = { ...Object.fromEntries(kept), ...held };
   return {
@@ -73,5 +78,6 @@ export function reviewTimetable(drafts, timetable, { isLive, today, agencyOffset
       .filter(({ booked, next }) => booked?.state === 'awaited' && next.state === 'withheld')
       .map(({ draft }) => draft),
     lacking: absent.filter(([, { state }]) => state === 'awaited').length,
+    unlisted: isForced ? 0 : absent.filter(([, { state }]) => state === 'withheld').length,
   };
 }

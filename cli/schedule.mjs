@@ -87,7 +87,7 @@ export function schedule({ lists, agencyOffset }, now) {
   function warnOfLeftOut(list, field, named) {
     const dues = duesById(lists[named]);
     for (const record of lists[list]) {
-      for (const id of record.clean[field] ?? []) {
+      for (const id of [record.clean[field] ?? []].flat()) {
         const due = dues.get(id) ?? ALWAYS;
         if (due <= Math.max(now, dueOf(record))) continue;
         const cause = 'it names one that is still secret, so it is published without that id';
@@ -119,5 +119,6 @@ export function schedule({ lists, agencyOffset }, now) {
   for (const list of ['stories', 'songs', 'officialEntries', 'ticketRounds']) {
     warnOfLeftOut(list, 'talentIds', 'talents');
   }
+  for (const field of ['unitId', 'unitIds']) warnOfLeftOut('talents', field, 'units');
   warnOfLeftOut('ticketRounds', 'entryIds', 'officialEntries');
 }

@@ -48,7 +48,7 @@ const warningOf = (heading, drafts, advice) =>
   [`Warning: ${heading}`, ...someLines(drafts, true, draftText), advice].join('\n');
 
 /** @type {(proposal: import('./proposal.mjs').Proposal, bucket: import('./s3.mjs').Bucket, waits?: boolean) => string[]} */
-export function timingWarnings({ unawaited, isListed, wanted }, bucket, waits) {
+export function timingWarnings({ unawaited, unlisted, isListed, wanted }, bucket, waits) {
   const lead = bucket.clockLead();
   const minutes = plural(Math.round(Math.abs(lead) / MINUTE), 'minute');
   const isBooked = waits || wanted.publishes?.at(-1)?.timetable;
@@ -60,6 +60,9 @@ export function timingWarnings({ unawaited, isListed, wanted }, bucket, waits) {
       unawaited,
       'To release them as you have them, pass --wait yourself.',
     ),
+    unlisted > 0 &&
+      `Warning: this folder lacks ${plural(unlisted, 'secret record')} that an earlier publish had.\n` +
+        'If you cancelled them, publish with --force, so that an older copy can’t bring them out.',
     isListed &&
       'Warning: anyone can list this bucket, so ' +
         (isBooked

@@ -140,16 +140,18 @@ export const colour = spelled(/^#?([\da-f]{3}|[\da-f]{6})$/, ([digits]) =>
   colord(`#${digits}`).toHex().toUpperCase(),
 );
 
+/** In the order of `KINDS`. */
+const JAPANESE_KINDS = ['発売', 'ライブ', '申込', '放送', '誕生日'];
+
 export const kind = v.fallback(
   v.pipe(
     text,
-    v.transform((value) =>
-      value
-        .normalize('NFKC')
-        .toLowerCase()
-        .replace(/[^a-z]/g, ''),
-    ),
-    v.transform((letters) => KINDS.find((known) => known.replace('_', '') === letters) ?? 'other'),
+    v.transform((value) => {
+      const typed = value.normalize('NFKC');
+      if (JAPANESE_KINDS.includes(typed)) return KINDS[JAPANESE_KINDS.indexOf(typed)];
+      const letters = typed.toLowerCase().replace(/[^a-z]/g, '');
+      return KINDS.find((known) => known.replace('_', '') === letters) ?? 'other';
+    }),
   ),
   'other',
 );

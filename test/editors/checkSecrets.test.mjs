@@ -71,3 +71,10 @@ test('some talent must be public', async (t) => {
   assert.equal(code, 1);
   assert.match(output, /error: manifest, talents: all are still secret/);
 });
+
+test('a public talent in a secret unit is named', async (t) => {
+  const manifest = withSecrets();
+  manifest.talents.push({ id: 'newcomer', name: 'Newcomer', unitId: SECRETS.units.id });
+  const { output } = await check(t, manifest);
+  assert.match(output, /talents, unitId: it names one that is still secret.*\n.*"newcomer"/);
+});

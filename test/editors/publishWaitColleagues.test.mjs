@@ -164,8 +164,37 @@ describe('what publish protects of timed records', options, () => {
     goTo('13:00');
     await ends(run);
     assert.match(await refuses([dropSong]), /"Meteor": was added by a publish/);
+    assert.match(await refuses([]), /"Comet": would go back to how it was/);
     goTo('13:00', '12:59');
-    assert.match(await refuses([retitle]), /"Nova": was released on time/);
+    assert.match(await publishes([retitle]), /Nothing has changed/);
+  });
+
+  test('an edit to a secret record is undone only by --force, and once', async (t) => {
+    const { publishes, refuses, goTo } = await setUpAgency(t, s3);
+    await publishes([]);
+    await publishes([retitle]);
+    goTo('13:00');
+    await publishes([retitle]);
+    assert.match(await refuses([]), /"Comet": would go back to how it was/);
+    await publishes([], FORCE);
+    await publishes([correct]);
+  });
+
+  test('a secret record that is cancelled with --force stays in', async (t) => {
+    const { publishes, refuses, goTo } = await setUpAgency(t, s3);
+    await publishes([]);
+    assert.match(await publishes([dropSong]), /lacks 1 secret record.*\n.*--force/);
+    await publishes([dropSong], FORCE);
+    assert.doesNotMatch(await publishes([dropSong]), /lacks/);
+    goTo('13:00');
+    assert.match(await refuses([]), /"Comet": was removed by a publish/);
+  });
+
+  test('a secret guest can’t quietly take a live show away', async (t) => {
+    const { publishes, refuses } = await setUpAgency(t, s3);
+    const cast = (ids) => (it) => (fairOf(it).talentIds = ids);
+    await publishes([cast([])]);
+    assert.match(await refuses([cast(['nova'])]), /"Fair".*is live, and would be withdrawn/);
   });
 
   test('a live talent and her show can be postponed, and return only on time', async (t) => {
