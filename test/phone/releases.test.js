@@ -32,6 +32,7 @@ import release070 from '../fixtures/saved/0.7.0.json';
 import release080 from '../fixtures/saved/0.8.0.json';
 import release090 from '../fixtures/saved/0.9.0.json';
 import release0100 from '../fixtures/saved/0.10.0.json';
+import release0110 from '../fixtures/saved/0.11.0.json';
 import { pinnedText } from '../support/pinnedLook';
 import { DEADLINE, NEWS, TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
 import { CLUB, tour } from '../support/sampleRounds.mjs';
@@ -283,16 +284,19 @@ async function expectKeepsakes() {
   expect(screen.getByText(/“Tour, autumn”/)).toBeOnTheScreen();
 }
 
-test('what 0.10.0 saved opens whole', async () => {
-  storage.setRows('fan', release0100);
+test.each([
+  ['0.10.0', release0100],
+  ['0.11.0', release0110],
+])('what %s saved opens whole', async (_release, rows) => {
+  storage.setRows('fan', rows);
   await launch();
   await relaunch();
   await expectKeepsakes();
 });
 
-test('a backup that 0.10.0 saved restores whole', async () => {
+test.each(['0.10.0', '0.11.0'])('a backup that %s saved restores whole', async (release) => {
   await launch();
-  documents.choose(readFileSync('test/fixtures/backups/0.10.0.zip'));
+  documents.choose(readFileSync(`test/fixtures/backups/${release}.zip`));
   await press('Restore a backup');
   await press('Restore');
   await expectKeepsakes();
