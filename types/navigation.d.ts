@@ -19,6 +19,7 @@ declare namespace ReactNavigation {
     follow: undefined;
     settings: undefined;
     check: undefined;
+    privacy: undefined;
     licences: undefined;
   }
 }

@@ -112,6 +112,11 @@ export const ROUTES = [
     screen: lazy(async () => (await import('./settings/check/CheckScreen')).CheckScreen),
   },
   {
+    name: 'privacy',
+    path: 'settings/privacy',
+    screen: lazy(async () => (await import('./settings/PrivacyScreen')).PrivacyScreen),
+  },
+  {
     name: 'licences',
     path: 'settings/licences',
     screen: lazy(async () => (await import('./settings/LicencesScreen')).LicencesScreen),

@@ -57,6 +57,8 @@ for (const [talent, colorScheme, width] of [
     await visit('Share a report', 'This is all of it');
     await press(page, 'Close');
     await press(page, 'Back');
+    await visit('Privacy', 'What the app stores');
+    await press(page, 'Back');
     await visit(/^Licences/, '@babel/runtime');
     await visit(/^@babel\/runtime/, 'Permission is hereby granted');
 

@@ -33,7 +33,7 @@ test('a lowered version is told in the Calendar and Settings, and can be taken',
   await see(page, 'That check failed');
   await audit(page);
   await press(page, 'Download content again');
-  await see(page, 'Version 0, downloaded');
+  await see(page, 'Version 0, ready offline');
   await page.goto('/calendar');
   await button(page, 'Tuesday 9 March 2027, no entries').waitFor();
 });

@@ -146,6 +146,8 @@ export async function walkInJapanese(page, look) {
   );
   await dismiss();
   await back();
+  await visit('プライバシー', '保存するデータ');
+  await back();
   await visit(/^ライセンス/, '@babel/runtime', 'button:not([aria-label])');
 
   await page.goto('/mascot/memories');

@@ -65,7 +65,7 @@ test('after two crashes the mascot is flat, the fan is told once, and Settings u
 
 test('the notice can be put away, or followed to Settings', async () => {
   await crashTwice();
-  await press('Open Settings');
+  await press('Go to Settings');
   await press('3D mascot', 'switch');
   await press('Back');
   expect(notice()).toBeNull();

@@ -34,6 +34,7 @@ const WAY_TO = {
   follow: taps('^Settings', '^Favourite', '^Follow'),
   settings: taps('^Settings'),
   check: taps('^Settings', '^Check this phone'),
+  privacy: taps('^Settings', '^Privacy'),
   licences: taps('^Settings', '^Licences'),
 };
 

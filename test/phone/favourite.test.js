@@ -101,8 +101,10 @@ describe('the favourite', () => {
 test('Settings states what is stored and requested, and shows real licences', async () => {
   await onboard();
   await press(/^Settings/);
+  await press('Privacy');
   expect(screen.getByText('What the app stores')).toBeOnTheScreen();
   expect(screen.getByText('What the app requests')).toBeOnTheScreen();
+  await press('Back');
   await press(/^Licences/);
   await press(/^@babel\/runtime/);
   expect(screen.getByText(/Permission is hereby granted/)).toBeOnTheScreen();

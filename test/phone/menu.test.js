@@ -73,3 +73,11 @@ test('the Stories badge counts today’s arrivals, and rolls over at midnight', 
   await wait(24 * HOUR);
   expect(button('Stories')).toHaveTextContent('Stories');
 });
+
+test('Home says how to edit the menu for a fan’s first week, and then leaves it out', async () => {
+  await onboard();
+  await relaunch(Date.now() + 6 * 24 * HOUR);
+  expect(screen.getByText('Hold an icon to edit the menu.')).toBeOnTheScreen();
+  await relaunch(Date.now() + 24 * HOUR);
+  expect(screen.queryByText('Hold an icon to edit the menu.')).toBeNull();
+});

@@ -136,8 +136,10 @@ test.each([
   disk.setFile(file, 'picture');
   await openAndRewrite(rows);
   await press(/^Settings/);
+  await press('Privacy');
   if (Platform.OS === 'android')
     expect(screen.getByRole('switch', { name: /ARCore/ })).toBeChecked();
+  await press('Back');
   await press('Back');
   await press(/^Camera/);
   await press(/^Recent photos/);

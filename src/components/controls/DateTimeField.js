@@ -22,7 +22,7 @@ export function DateTimeField({ label, error, clearLabel, mode, value, onChange 
   }
   const optional = mode === 'time';
   return (
-    <Field label={label} hint={optional ? t('calendar.editor.optional') : undefined} error={error}>
+    <Field label={label} hint={optional ? t('common.optional') : undefined} error={error}>
       {(parts) => (
         <View style={[layout.row, styles.row]}>
           <DateTimeInput

@@ -3,12 +3,12 @@ import { Text } from '../../components/basics/Text';
 import { borderOf, radius, space } from '../../components/basics/tokens';
 import { useTheme } from '../../hooks/useTheme';
 
-/** @param {{label: string, quiet?: boolean}} props */
-export function Badge({ label, quiet }) {
+/** @param {{label: string, urgent?: boolean}} props Red is kept for a date that needs the fan, or they would stop seeing it. */
+export function Badge({ label, urgent }) {
   const { danger, well, card } = useTheme();
   return (
-    <View style={[styles.badge, borderOf(card), { backgroundColor: quiet ? well : danger }]}>
-      <Text variant="small" tone={quiet ? 'text' : 'card'} maxFontSizeMultiplier={1.3}>
+    <View style={[styles.badge, borderOf(card), { backgroundColor: urgent ? danger : well }]}>
+      <Text variant="small" tone={urgent ? 'card' : 'text'} maxFontSizeMultiplier={1.3}>
         {label}
       </Text>
     </View>

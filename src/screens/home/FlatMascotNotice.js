@@ -27,7 +27,7 @@ export function FlatMascotNotice() {
       message={t('home.flat.message')}
       actions={[
         { label: t('home.flat.ok'), onPress: () => setStep('dismissed') },
-        { label: t('common.openSettings'), onPress: () => navigate('settings') },
+        { label: t('home.flat.toSettings'), onPress: () => navigate('settings') },
       ]}
     />
   );

@@ -10,14 +10,15 @@ import { Banner } from '../../components/notices/Banner';
 import { useLocale } from '../../hooks/useLocale';
 import { useMascotCare } from '../../hooks/useMascotCare';
 import { useAppSelector, useFan } from '../../hooks/useStore';
+import { selectNow } from '../../services/store/selectors';
+import { HOUR } from '../../utils/dates';
 import { menuLayout } from '../../utils/menu';
 import { BackupSuggestion } from './BackupSuggestion';
-import { CalendarNews } from './CalendarNews';
 import { FlatMascotNotice } from './FlatMascotNotice';
 import { selectCelebrants } from './header/celebrants';
 import { Decorations } from './header/Decorations';
 import { Header } from './header/Header';
-import { TicketsNews } from './TicketsNews';
+import { HiddenNews } from './HiddenNews';
 import { NextUp } from './nextUp/NextUp';
 import { TILE_WIDTH, Tile } from './Tile';
 import { tileRows } from './tileRows';
@@ -28,6 +29,7 @@ const WORDS_HEIGHT = 316;
 const PARTY_HEIGHT = 50;
 const TILE_ROW_HEIGHT = 91;
 const TILE_GAP = 8;
+const HINT_LASTS = 7 * 24 * HOUR;
 
 /** @param {{reserved: number}} props */
 function Mascot({ reserved }) {
@@ -56,6 +58,8 @@ export function HomeScreen() {
   const { navigate } = useNavigation();
   const favoriteRemoved = useFan((fan) => fan.profile.favoriteRemoved);
   const menu = useFan((fan) => fan.menu);
+  const createdAt = useFan((fan) => fan.profile.createdAt);
+  const isNewFan = useAppSelector((state) => selectNow(state) - createdAt < HINT_LASTS);
   const tiles = menuLayout(menu).filter((item) => item.visible);
   const rows = tileRows(tiles, useMostInRow());
   // A notch or a status bar is margin enough.
@@ -72,8 +76,7 @@ export function HomeScreen() {
           actions={[{ label: t('home.chooseAgain'), onPress: () => navigate('favourite') }]}
         />
       )}
-      <TicketsNews />
-      <CalendarNews />
+      <HiddenNews tiles={tiles} />
       <FlatMascotNotice />
       <BackupSuggestion />
       <View style={styles.stage}>
@@ -89,7 +92,7 @@ export function HomeScreen() {
           </View>
         ))}
       </View>
-      {menu.length === 0 && (
+      {isNewFan && menu.length === 0 && (
         <Text variant="caption" tone="onFill" centred style={styles.hint}>
           {t('home.holdToEdit')}
         </Text>

@@ -7,8 +7,8 @@ import {
   selectToday,
   selectUpcomingAlarmCount,
 } from '../../services/store/selectors';
+import { selectDueReminders, selectRoundNotices } from '../../services/store/ticketSelectors';
 import { Badge } from './Badge';
-import { TicketsBadge } from './TicketsNews';
 
 function MascotBadge() {
   const { t } = useLocale();
@@ -17,7 +17,7 @@ function MascotBadge() {
   const label = unseen.some(({ moment }) => moment === 'anniversary')
     ? t('home.badge.anniversary')
     : t('home.badge.memories', { count: unseen.length });
-  return <Badge quiet label={label} />;
+  return <Badge label={label} />;
 }
 
 function CalendarBadge() {
@@ -25,9 +25,19 @@ function CalendarBadge() {
   const due = useAppSelector((state) => selectDueAlarms(state).length);
   const notices = useFan((fan) => fan.notices.length);
   const set = useAppSelector(selectUpcomingAlarmCount);
-  if (due > 0) return <Badge label={t('home.badge.due', { count: due })} />;
-  if (notices > 0) return <Badge label={t('home.badge.notices', { count: notices })} />;
-  return set > 0 ? <Badge quiet label={t('home.badge.set', { count: set })} /> : null;
+  if (due > 0) return <Badge urgent label={t('home.badge.due', { count: due })} />;
+  if (notices > 0) return <Badge urgent label={t('home.badge.notices', { count: notices })} />;
+  return set > 0 ? <Badge label={t('home.badge.set', { count: set })} /> : null;
+}
+
+function TicketsBadge() {
+  const { t } = useLocale();
+  const due = useAppSelector((state) => selectDueReminders(state).length);
+  const notices = useAppSelector((state) => selectRoundNotices(state).length);
+  if (due > 0) return <Badge urgent label={t('tickets.badge.due', { count: due })} />;
+  return notices > 0 ? (
+    <Badge urgent label={t('tickets.badge.notices', { count: notices })} />
+  ) : null;
 }
 
 function FortuneBadge() {

@@ -1,14 +1,7 @@
-import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { useState } from 'react';
-import { View } from 'react-native';
-import { Icon } from '../../components/basics/Icon';
-import { IconDisc } from '../../components/basics/IconDisc';
-import { Text } from '../../components/basics/Text';
-import { layout } from '../../components/basics/tokens';
-import { Touchable } from '../../components/controls/Touchable';
 import { OptionSheet } from '../../components/overlays/OptionSheet';
 import { useLocale } from '../../hooks/useLocale';
-import { useTheme } from '../../hooks/useTheme';
+import { LinkRow } from './rows';
 
 /**
  * A setting that follows the device until the fan chooses.
@@ -26,21 +19,15 @@ import { useTheme } from '../../hooks/useTheme';
  */
 export function ChoiceRow({ label, icon, values, nameOf, chosen, inUse, onChoose }) {
   const { t } = useLocale();
-  const { muted } = useTheme();
   const [isOpen, setIsOpen] = useState(false);
   const name = nameOf(inUse);
   return (
     <>
-      <Touchable onPress={() => setIsOpen(true)} style={layout.row}>
-        <IconDisc icon={icon} />
-        <View style={layout.rest}>
-          <Text variant="strong">{label}</Text>
-          <Text variant="caption" tone="muted">
-            {chosen === null ? t('settings.locale.fromDevice', { name }) : name}
-          </Text>
-        </View>
-        <Icon glyph={ChevronRight} color={muted} />
-      </Touchable>
+      <LinkRow
+        {...{ label, icon }}
+        detail={chosen === null ? t('settings.locale.fromDevice', { name }) : name}
+        onPress={() => setIsOpen(true)}
+      />
       {isOpen && (
         <OptionSheet
           title={label}

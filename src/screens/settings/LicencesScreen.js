@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useCardStyle } from '../../components/basics/Card';
 import { Text } from '../../components/basics/Text';
 import { layout, space } from '../../components/basics/tokens';
 import { Screen } from '../../components/frame/Screen';
@@ -8,7 +9,7 @@ import { Sheet, SheetPage } from '../../components/overlays/Sheet';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
 import licences from './licences.json';
-import { LinkRow } from './LinkRow';
+import { LinkRow } from './rows';
 
 const PACKAGES = licences
   .flatMap(({ packages, ...terms }) => packages.map((name) => ({ name, ...terms })))
@@ -21,6 +22,7 @@ export function LicencesScreen() {
   const { t } = useLocale();
   const { bottom } = useSafeAreaInsets();
   const [open, setOpen] = useState(/** @type {(typeof PACKAGES)[number] | null} */ (null));
+  const cardStyle = useCardStyle();
   const close = () => setOpen(null);
   return (
     <Screen ownScroll title={t('screens.licences')} onBack={useGoBack()}>
@@ -29,7 +31,12 @@ export function LicencesScreen() {
         contentContainerStyle={{ paddingBottom: bottom + space.sm }}
         renderItem={({ item }) => (
           <View style={[layout.gutter, styles.row]}>
-            <LinkRow label={item.name} detail={item.licence} onPress={() => setOpen(item)} />
+            <LinkRow
+              label={item.name}
+              detail={item.licence}
+              style={cardStyle}
+              onPress={() => setOpen(item)}
+            />
           </View>
         )}
       />

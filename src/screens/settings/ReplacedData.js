@@ -1,12 +1,12 @@
 import { useEffect, useState } from 'react';
 import { SaveStatus } from '../../components/backup/SaveStatus';
-import { Text } from '../../components/basics/Text';
 import { Button } from '../../components/controls/Button';
 import { useFileSave } from '../../hooks/useFileSave';
 import { useLocale } from '../../hooks/useLocale';
 import { usePlatform } from '../../hooks/usePlatform';
 import { useSaver } from '../../hooks/useStore';
 import { reportAs } from '../../services/diagnostics/logs';
+import { Detail } from './rows';
 
 /** @param {{disabled: boolean, onBringBack: () => void}} props Offers what the last restore replaced. */
 export function ReplacedData({ disabled, onBringBack }) {
@@ -31,9 +31,7 @@ export function ReplacedData({ disabled, onBringBack }) {
   if (!replaced) return null;
   return (
     <>
-      <Text variant="caption" tone="muted">
-        {t('backup.replacedKept', { when: format.instant(replaced.at) })}
-      </Text>
+      <Detail>{t('backup.replacedKept', { when: format.instant(replaced.at) })}</Detail>
       <Button label={t('backup.bringBack')} look="soft" disabled={disabled} onPress={onBringBack} />
       {replaced.wasUnreadable && (
         <Button

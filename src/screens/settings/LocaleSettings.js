@@ -1,7 +1,6 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import Clock from 'lucide-react-native/icons/clock';
 import Languages from 'lucide-react-native/icons/languages';
-import { Card } from '../../components/basics/Card';
 import { ErrorText } from '../../components/basics/ErrorText';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useAppSelector, useFan } from '../../hooks/useStore';
@@ -12,7 +11,7 @@ import { ChoiceRow } from './ChoiceRow';
 /** Sunday, Monday and Saturday. */
 const WEEK_STARTS = [0, 1, 6];
 
-export function LocaleCard() {
+export function LocaleSettings() {
   const dispatch = useAppDispatch();
   const { t, format, language, weekStart, uses24HourClock } = useLocale();
   const preferences = useFan((fan) => fan.preferences);
@@ -20,7 +19,7 @@ export function LocaleCard() {
   /** @param {Partial<typeof preferences>} change */
   const choose = (change) => dispatch(fanActions.preferenceChosen(change));
   return (
-    <Card>
+    <>
       <ChoiceRow
         label={t('settings.locale.language')}
         icon={Languages}
@@ -49,6 +48,6 @@ export function LocaleCard() {
         inUse={uses24HourClock}
         onChoose={(value) => choose({ uses24HourClock: value })}
       />
-    </Card>
+    </>
   );
 }

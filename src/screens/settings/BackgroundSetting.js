@@ -1,15 +1,15 @@
+import RadioTower from 'lucide-react-native/icons/radio-tower';
 import { useState } from 'react';
-import { Card } from '../../components/basics/Card';
 import { ErrorText } from '../../components/basics/ErrorText';
 import { Text } from '../../components/basics/Text';
-import { Toggle } from '../../components/controls/Toggle';
 import { useLocale } from '../../hooks/useLocale';
 import { usePlatform } from '../../hooks/usePlatform';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
 import { selectNeedsChecks } from '../../services/background/selectors';
 import { switchBackgroundChecks } from '../../services/background/setting';
+import { Detail, SwitchRow } from './rows';
 
-export function BackgroundCard() {
+export function BackgroundSetting() {
   const { t, format } = useLocale();
   const dispatch = useAppDispatch();
   const { isOn, isAllowed, lastRun } = useAppSelector((state) => state.device.background);
@@ -21,25 +21,22 @@ export function BackgroundCard() {
   const change = async (on) => setFailed(!(await dispatch(switchBackgroundChecks(on))));
   const whileOn = isNeeded ? 'on' : 'idle';
   return (
-    <Card>
-      <Toggle label={t('background.name')} value={isOn} onChange={change} />
+    <SwitchRow icon={RadioTower} label={t('background.name')} value={isOn} onChange={change}>
       {isOn && !isAllowed ? (
         <Text variant="label" tone="danger">
           {t('background.refused')}
         </Text>
       ) : (
-        <Text variant="caption" tone="muted">
-          {t(`background.status.${isOn ? whileOn : 'off'}`)}
-        </Text>
+        <Detail>{t(`background.status.${isOn ? whileOn : 'off'}`)}</Detail>
       )}
-      <Text variant="caption" tone="muted">
+      <Detail>
         {lastRun
           ? t(lastRun.hasFailed ? 'background.lastFailed' : 'background.lastRan', {
               when: format.instant(lastRun.at),
             })
           : t('background.neverRan')}
-      </Text>
+      </Detail>
       {failed && <ErrorText>{t('background.notSaved')}</ErrorText>}
-    </Card>
+    </SwitchRow>
   );
 }

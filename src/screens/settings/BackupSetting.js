@@ -1,12 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import ArchiveRestore from 'lucide-react-native/icons/archive-restore';
 import Download from 'lucide-react-native/icons/download';
+import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { RestoreDialog } from '../../components/backup/RestoreDialog';
 import { SaveStatus } from '../../components/backup/SaveStatus';
-import { Card } from '../../components/basics/Card';
-import { Text } from '../../components/basics/Text';
 import { layout } from '../../components/basics/tokens';
 import { Button } from '../../components/controls/Button';
 import { Toggle } from '../../components/controls/Toggle';
@@ -16,8 +15,9 @@ import { useRestore } from '../../hooks/useRestore';
 import { useAppDispatch, useFan, useSaver } from '../../hooks/useStore';
 import { welcomeBack } from '../../services/store/fanThunks';
 import { ReplacedData } from './ReplacedData';
+import { Detail, RowLabel } from './rows';
 
-export function BackupCard() {
+export function BackupSetting() {
   const { t, format } = useLocale();
   const dispatch = useAppDispatch();
   const { navigate } = useNavigation();
@@ -33,20 +33,17 @@ export function BackupCard() {
   const isBusy = saving.percent !== undefined;
 
   return (
-    <Card>
-      <Text variant="heading" level={2}>
-        {t('backup.name')}
-      </Text>
-      <View style={layout.tight}>
-        <Text>
-          {lastSavedAt === null
-            ? t('backup.none')
-            : t('backup.last', { when: format.instant(lastSavedAt) })}
-        </Text>
-        <Text variant="caption" tone="muted">
-          {t('backup.about', { name })}
-        </Text>
+    <>
+      <View style={layout.row}>
+        <RowLabel icon={ShieldCheck} label={t('backup.name')}>
+          <Detail>
+            {lastSavedAt === null
+              ? t('backup.none')
+              : t('backup.last', { when: format.instant(lastSavedAt) })}
+          </Detail>
+        </RowLabel>
       </View>
+      <Detail>{t('backup.about', { name })}</Detail>
       {photoCount > 0 && (
         <Toggle
           label={t('backup.withPhotos', { count: photoCount })}
@@ -70,6 +67,6 @@ export function BackupCard() {
       />
       <ReplacedData disabled={isBusy} onBringBack={restore.chooseReplaced} />
       <RestoreDialog {...restore} note={t('backup.replaces', { name })} />
-    </Card>
+    </>
   );
 }
