@@ -141,6 +141,7 @@ export const colour = spelled(/^#?([\da-f]{3}|[\da-f]{6})$/, ([digits]) =>
 );
 
 /** In the order of `KINDS`. */
+// eslint-disable-next-line app/no-literal-text -- These are read, and never shown.
 const JAPANESE_KINDS = ['発売', 'ライブ', '申込', '放送', '誕生日'];
 
 export const kind = v.fallback(
