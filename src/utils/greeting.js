@@ -1,8 +1,10 @@
 // What Home says to the fan, and whose birthday it keeps.
-import { birthdayOf, occurrencesOf } from './calendar/occurrences';
+import { birthdaysOf } from './calendar/listedBirthdays';
+import { occurrencesOf } from './calendar/occurrences';
 import { HOUR, dayNumber, localDate, localTime } from './dates';
 import { TIMES_OF_DAY } from './roster';
 
+/** @import {Entry} from './calendar/entry' */
 /** @import {Talent} from './roster' */
 
 const DAWN_HOUR = 5;
@@ -31,10 +33,17 @@ export function greetingAt({ greetings = [], greetingsIn }, language, now) {
   return suitable.at((day + TIMES_OF_DAY.indexOf(time)) % suitable.length)?.text;
 }
 
-/** @type {(talents: Talent[], followedIds: string[], today: string) => Talent[]} In the order of the ids. */
-export const celebrantsOn = (talents, followedIds, today) =>
+/**
+ * @param {{talents: Talent[], entries: Entry[]}} catalogue
+ * @param {string[]} followedIds
+ * @param {string} today
+ * @returns {Talent[]} In the order of the ids.
+ */
+export const celebrantsOn = ({ talents, entries }, followedIds, today) =>
   followedIds
     .flatMap((id) => talents.find((talent) => talent.id === id) ?? [])
     .filter((talent) =>
-      birthdayOf(talent).some((entry) => occurrencesOf(entry, { from: today, to: today }).length),
+      birthdaysOf(talent, entries).some(
+        (entry) => occurrencesOf(entry, { from: today, to: today }).length,
+      ),
     );

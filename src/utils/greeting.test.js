@@ -42,7 +42,8 @@ test('one with no hour suits any, and a language has its own list', () => {
 
 test('only followed talents are celebrated, and 29 February on the 28th in other years', () => {
   const talents = ['a', 'b', 'c'].map((id) => ({ id, name: id, birthday: '02-29' }));
-  const idsOn = (day) => celebrantsOn(talents, ['c', 'gone', 'a'], day).map(({ id }) => id);
+  const idsOn = (day) =>
+    celebrantsOn({ talents, entries: [] }, ['c', 'gone', 'a'], day).map(({ id }) => id);
   expect(['2027-02-28', '2028-02-28', '2028-02-29'].map(idsOn)).toEqual([
     ['c', 'a'],
     [],

@@ -80,3 +80,20 @@ test('a followed talent’s birthday is a party for that day, and anyone else’
   see('Happy birthday, Yoru!');
   see('Light your penlight, and celebrate together.');
 });
+
+test('a birthday that is listed only as an entry is a party too, and a birthday stream is not', async () => {
+  const listed = { title: 'Momo’s day', kind: 'birthday', talentIds: [MOMO.id] };
+  network.publish(
+    sampleManifest({
+      ...withMomo({ birthday: undefined }),
+      officialEntries: [
+        { ...listed, id: 'stream', date: '2027-03-01', time: '20:00' },
+        { ...listed, id: 'day', date: '2027-03-02' },
+      ],
+    }),
+  );
+  await onboard();
+  seeNo(/Happy birthday/);
+  await relaunch(START + 24 * HOUR);
+  see('Happy birthday, Momo!');
+});
