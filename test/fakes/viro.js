@@ -1,4 +1,4 @@
-import { MOUNT_MS, mountedView, watchMounting } from './viroMounting';
+import { MOUNT_MS, isLiving, mountedView, watchMounting } from './viroMounting';
 import { readFileSync, readdirSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { createElement, useEffect, useEffectEvent } from 'react';
@@ -41,6 +41,8 @@ const SCRIPT_EVENTS = {
 const TEARDOWN_MS = 100;
 /** From a mounted view to the renderer's first frame. */
 const WARM_UP_MS = 50;
+/** On Android a scene then fades in from black. */
+const FADE_IN_MS = 500;
 const MATERIAL_RULES = {
   lightingModel: (value) => ['Phong', 'Blinn', 'Lambert', 'Constant', 'PBR'].includes(value),
   cullMode: (value) => ['None', 'Back', 'Front'].includes(value),
@@ -56,6 +58,8 @@ const emptyState = () => ({
   drawsFrames: true,
   /** The props of the camera in use. Without one, a scene is seen from its origin. */
   camera: null,
+  /** When the newest scene is, or will be, wholly visible. */
+  brightAt: 0,
   refusals: [],
   geometryUploads: 0,
 });
@@ -101,11 +105,14 @@ function checkGeometry({ vertices, normals, texcoords, triangleIndices, material
   }
 }
 
+const isAndroid = () => require('react-native').Platform.OS === 'android';
+
 /** On iOS, closing a 3D or AR view clears every material. */
 function start(view, props) {
   startArView(view, props, insist);
-  if (!view.endsWith('Navigator') || require('react-native').Platform.OS !== 'ios') return;
-  return () => void setTimeout(() => viro.materials.clear(), TEARDOWN_MS);
+  if (!view.endsWith('Navigator')) return;
+  viro.brightAt = Date.now() + MOUNT_MS + WARM_UP_MS + (isAndroid() ? FADE_IN_MS : 0);
+  if (!isAndroid()) return () => void setTimeout(() => viro.materials.clear(), TEARDOWN_MS);
 }
 
 /** A registered animation advances only as frames are drawn. */
@@ -130,6 +137,13 @@ const onMounted =
     viro.refusals.push(`${command.name} came before its view was mounted`);
     return new Promise(() => {});
   };
+
+/** Android runs it after the next frame's mounting, and throws on the UI thread if its view has gone. */
+async function takeScreenshotLater(tag, ...rest) {
+  await new Promise((resolve) => setTimeout(resolve, MOUNT_MS));
+  insist(!isAndroid() || isLiving(tag), 'A screenshot outlived its view');
+  return onMounted(takeScreenshot)(tag, ...rest);
+}
 
 function setSceneCamera(tag) {
   viro.camera = mountedView(tag)?.props ?? viro.camera;
@@ -181,7 +195,7 @@ const NATIVE_MODULES = {
         }
         // Android makes it on another thread.
         const make = () => viro.materials.set(name, material);
-        if (require('react-native').Platform.OS === 'android') Promise.resolve().then(make);
+        if (isAndroid()) Promise.resolve().then(make);
         else make();
       }
     },
@@ -199,7 +213,7 @@ const NATIVE_MODULES = {
   VRTARSceneNavigatorModule: {
     cleanup() {},
     checkPermissions: async () => ({}),
-    takeScreenshot: onMounted(takeScreenshot),
+    takeScreenshot: takeScreenshotLater,
   },
 };
 

@@ -6,7 +6,14 @@ import { viewTraits } from './viewTraits';
 export const MOUNT_MS = 16;
 const HOST_COMPONENT = 5;
 
-const fresh = () => ({ views: new Map(), places: new Map(), lastTag: 0 });
+const fresh = () => ({
+  views: new Map(),
+  places: new Map(),
+  lastTag: 0,
+  navigators: [],
+  /** Navigators that React has dropped, and Fabric will take down in its next frame. */
+  closing: new Set(),
+});
 const state = fresh();
 let complain;
 let hearsCommits = false;
@@ -78,12 +85,31 @@ function viewOf(node) {
   return state.views.get(node);
 }
 
+/**
+ * In each frame Android makes new views before it takes old ones down, and a renderer that closes
+ * frees what all of them share (`VROPlatformReleaseEnv`).
+ */
+function checkOverlap(navigators) {
+  const { closing, navigators: before } = state;
+  for (const node of before.filter((each) => !navigators.includes(each))) {
+    closing.add(node);
+    requestAnimationFrame(() => closing.delete(node));
+  }
+  state.navigators = navigators;
+  const hasNew = navigators.some((node) => !before.includes(node));
+  if (hasNew && navigators.length + closing.size > 1)
+    complain('A navigator was made before the last one was taken down');
+}
+
 function onCommit(_renderer, root) {
   if (!complain) return;
-  for (const host of hostsUnder(root.current).flatMap(withDescendants)) {
-    if (host.type.startsWith('VRT')) viewOf(host.node);
-    if (/^VRT\w+Navigator$/.test(host.type)) checkNavigator(host);
-  }
+  const hosts = hostsUnder(root.current)
+    .flatMap(withDescendants)
+    .filter(({ type }) => type.startsWith('VRT'));
+  const navigators = hosts.filter(({ type }) => type.endsWith('Navigator'));
+  hosts.forEach(({ node }) => viewOf(node));
+  navigators.forEach(checkNavigator);
+  checkOverlap(navigators.map(({ node }) => node));
 }
 
 // React tells its developer tools of every commit, however brief its result.
@@ -115,6 +141,9 @@ function giveTags() {
 /** A view that Fabric has mounted, with its `type` and `props`. */
 export const mountedView = (tag) =>
   [...state.views.values()].find((view) => view.tag === tag && view.isMounted)?.node;
+
+/** Whether React still holds this navigator. */
+export const isLiving = (tag) => state.navigators.includes(mountedView(tag));
 
 export function watchMounting(onComplaint) {
   if (!hearsCommits) throw new Error('Import Viro’s fake before anything that loads the renderer.');

@@ -21,8 +21,11 @@ import {
   relaunch,
   screen,
   setAppState,
+  settle,
   wait,
 } from './phone';
+import { act, fireEvent } from '@testing-library/react-native';
+import { DeviceEventEmitter } from 'react-native';
 import { removeViro } from '../fakes/viro';
 
 test('acceptance 10: a denied camera is explained, and starts once allowed in Settings', async () => {
@@ -181,4 +184,30 @@ test('the camera runs only while its viewfinder is in front', async () => {
 
   await press('Back');
   expect(cameraIsOn()).toBe(false);
+});
+
+test('a quick return to the camera lets the old view close before a new one is made', async () => {
+  await startPosing();
+  setAppState('background');
+  setAppState('active');
+  await act(async () => {});
+  expect(cameraIsOn()).toBe(false);
+  await settle();
+  expect(cameraIsOn()).toBe(true);
+});
+
+describe.each([
+  ['Back', () => fireEvent.press(button('Back'))],
+  ['the system’s Back', () => act(() => DeviceEventEmitter.emit('hardwareBackPress'))],
+  ['Recent photos', () => fireEvent.press(button('Recent photos'))],
+  ['leaving the app', () => setAppState('background')],
+])('%s just after the shutter', (_way, leave) => {
+  onAndroid('waits for the photo', async () => {
+    await startPosing();
+    fireEvent.press(button('Take photo'));
+    leave();
+    await settle();
+    expect(screen.getByText('Photo Preview')).toBeOnTheScreen();
+    expect(cameraIsOn()).toBe(false);
+  });
 });

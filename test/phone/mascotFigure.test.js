@@ -90,7 +90,7 @@ describe('with Viro', () => {
   it('is flat until the 3D view has drawn through its own camera', async () => {
     render(figure());
     const seen = new Set();
-    for (let step = 0; step < 100; step++) {
+    for (let step = 0; step < 120; step++) {
       seen.add(`${mascotLayers().join(' and ')}, ${viro.camera?.projection ?? 'no'} camera`);
       await pass(10);
     }
@@ -100,6 +100,12 @@ describe('with Viro', () => {
       '3d and flat, orthographic camera',
       '3d, orthographic camera',
     ]);
+  });
+
+  it('is flat until the 3D view has faded in', async () => {
+    render(figure());
+    while (mascotLayers().includes('flat')) await pass(10);
+    expect(Date.now()).toBeGreaterThanOrEqual(viro.brightAt);
   });
 
   it('stays flat if the renderer never draws', async () => {

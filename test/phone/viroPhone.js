@@ -28,5 +28,5 @@ export const mascotLayers = () =>
 
 /** About a second, in short steps, since React commits only between them. */
 export async function waitFor3d() {
-  for (let round = 0; round < 6; round++) await settle();
+  for (let round = 0; round < 8; round++) await settle();
 }

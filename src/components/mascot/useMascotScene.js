@@ -14,7 +14,8 @@ const IDLE_MS = 400;
 
 /**
  * A browser keeps its renderer, so after the first drawing there is nothing to wait for. A phone
- * makes a new one each time, and on iOS the last screen's clears all materials as it closes.
+ * makes a new one each time, and the last must close first: on iOS it may clear all materials, and
+ * on Android it frees what the new one needs.
  */
 let isRendererKept = false;
 

@@ -19,8 +19,9 @@ const NIGHT_SKY = '#2b2350';
 const FEW_FRAMES = 'mascotFewFrames';
 
 // Viro has no event for a drawn frame, but its animations advance only as frames are drawn.
+// Two of these outlast the half second in which Android fades a scene in from black.
 ViroAnimations.registerAnimations({
-  [FEW_FRAMES]: { duration: 100, properties: { opacity: 1 } },
+  [FEW_FRAMES]: { duration: 250, properties: { opacity: 1 } },
 });
 
 /** @param {{ onDrawn: () => void }} props Called once, a few frames after this mounts. */

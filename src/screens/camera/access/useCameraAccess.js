@@ -9,8 +9,12 @@ import { loadCameraScene } from '../scene/loadCameraScene';
 
 /** @typedef {{Scene?: CameraScene, fault?: CameraFault}} Access With neither, it is starting. */
 
-/** Gets permission and the scene's code, and tries again on return or when permission changes. */
-export function useCameraAccess() {
+/**
+ * Gets permission and the scene's code, and does so again on return or when permission changes.
+ *
+ * @param {boolean} holdsScene Keeps a running scene even when the app is left.
+ */
+export function useCameraAccess(holdsScene) {
   const { cameraAccess } = usePlatform();
   const inForeground = useAppSelector(({ device }) => device.inForeground);
   const [access, setAccess] = useState(/** @type {Access} */ ({}));
@@ -18,6 +22,8 @@ export function useCameraAccess() {
   const [attempt, setAttempt] = useState(0);
   // Android's prompt itself leaves the foreground, so asking on each return would never end.
   const answer = useRef(/** @type {Promise<CameraPermission> | null} */ (null));
+
+  if (access.Scene && !inForeground && !holdsScene) setAccess({});
 
   useEffect(() => cameraAccess.onChange?.(() => setAttempt((count) => count + 1)), [cameraAccess]);
 
@@ -45,8 +51,7 @@ export function useCameraAccess() {
   }, [cameraAccess, inForeground, attempt]);
 
   return {
-    Scene: inForeground ? access.Scene : undefined,
-    fault: access.fault,
+    ...access,
     canFlip,
     onFault: useCallback((/** @type {CameraFault} */ fault) => setAccess({ fault }), []),
     retry() {

@@ -5,5 +5,10 @@ import { NativeModules } from 'react-native';
  *
  * @type {() => Promise<import('./types').CameraScene | null>}
  */
-export const loadCameraScene = async () =>
-  NativeModules.VRTARSceneNavigatorModule ? (await import('./ArScene')).ArScene : null;
+export async function loadCameraScene() {
+  if (!NativeModules.VRTARSceneNavigatorModule) return null;
+  // Android takes the last Viro view down in its next frame, which waits while the app is away.
+  // A view that is made first loses what all renderers share, and crashes.
+  await new Promise(requestAnimationFrame);
+  return (await import('./ArScene')).ArScene;
+}

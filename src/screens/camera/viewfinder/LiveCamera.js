@@ -1,5 +1,4 @@
 import SwitchCamera from 'lucide-react-native/icons/switch-camera';
-import { useRef } from 'react';
 import { Button } from '../../../components/controls/Button';
 import { Screen } from '../../../components/frame/Screen';
 import { useLocale } from '../../../hooks/useLocale';
@@ -7,11 +6,13 @@ import { FaultCard } from '../access/FaultCard';
 import { NoViewfinder } from '../access/NoViewfinder';
 import { useCameraAccess } from '../access/useCameraAccess';
 import { PillSwitch } from '../PillSwitch';
+import { useHardwareBack } from '../useHardwareBack';
 import { ShutterRow } from './ShutterRow';
 import { SubjectBar } from './SubjectBar';
 import { useCountdown } from './useCountdown';
 import { useFigure } from './useFigure';
 import { useSceneControls } from './useSceneControls';
+import { useShutterLock } from './useShutterLock';
 import { Viewfinder } from './Viewfinder';
 
 /**
@@ -22,20 +23,21 @@ import { Viewfinder } from './Viewfinder';
  */
 export function LiveCamera({ setup, onShot, ...exits }) {
   const { t } = useLocale();
-  const access = useCameraAccess();
+  const lock = useShutterLock();
+  const onBack = lock.guard(exits.onBack);
+  useHardwareBack(onBack);
+  const access = useCameraAccess(lock.holdsScene);
   const posing = useFigure(setup);
   const scene = useSceneControls(Boolean(access.Scene), posing.figure, setup.setPlacement);
-  const isShooting = useRef(false);
   const { mode, facing, adjusting, timed, choose } = setup;
   const flip = () => choose({ facing: facing === 'back' ? 'front' : 'back' });
 
-  async function shoot() {
-    if (isShooting.current) return;
-    isShooting.current = true;
-    const shot = await scene.capture();
-    if (shot) onShot(shot, posing.subject?.talent);
-    else isShooting.current = false;
-  }
+  const shoot = () =>
+    lock.shoot(async () => {
+      const shot = await scene.capture();
+      if (shot) onShot(shot, posing.subject?.talent);
+      return Boolean(shot);
+    });
 
   const canShoot = scene.isShown && scene.tracking !== 'starting';
   const { talent, outfit } = posing.subject ?? {};
@@ -62,7 +64,7 @@ export function LiveCamera({ setup, onShot, ...exits }) {
     <Screen
       title={t('screens.camera')}
       ownScroll
-      onBack={exits.onBack}
+      onBack={onBack}
       action={
         access.canFlip && (
           <Button
@@ -88,7 +90,7 @@ export function LiveCamera({ setup, onShot, ...exits }) {
               { instant: shoot, timed: countdown.start, counting: countdown.cancel }[shutter]
             }
             onAdjust={() => choose({ adjusting: !adjusting })}
-            onRecent={exits.onRecent}
+            onRecent={lock.guard(exits.onRecent)}
           />
         </>
       }
