@@ -59,13 +59,13 @@ function figureRow(figures, { locale: { t, format }, colour }) {
   });
 }
 
-/** @type {(card: Year, setting: Setting) => Drawing} The mascot of that day, over what the year left. */
+/** @type {(card: Year, setting: Setting) => Drawing} The mascot of that day in what it wears now, over what the year left. */
 export function year({ count, from, to, lookPlace, keepsakes, figures }, setting) {
   const { locale, colour, mascot } = setting;
   const { t, format } = locale;
   const { text, muted } = inksOf(colour);
   const looks = looksOf(mascot);
-  const look = looks[Math.min(lookPlace, looks.length - 1)];
+  const look = { ...looks[Math.min(lookPlace, looks.length - 1)], worn: mascot.worn };
   const dates = t('cards.year.dates', { from: format.day(from), to: format.day(to) });
   return onStage(setting, [
     ...panel(band(510, 620, 900), colour),
