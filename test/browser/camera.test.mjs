@@ -64,24 +64,26 @@ test('fingers move, scale and turn the figure, and the photo holds it over the c
   near(moved.middle, start.middle - 15, 2);
   near(moved.feet, start.feet + 10, 2);
 
-  const level = [
-    [130, 300],
-    [230, 300],
-  ];
-  await moveFingers(page, level, [
-    [105, 300],
-    [255, 300],
-  ]);
+  const apart = (span) => [-1, 1].map((side) => [180 + (side * span) / 2, 300]);
+  const level = apart(160);
+  // A pinch counts from where it is recognised, which takes 45 points.
+  await moveFingers(page, level, apart(240), apart(70));
   const grown = await photograph(page);
   near(grown.tall / moved.tall, 1.5, 0.1);
+  near(grown.middle, moved.middle, 2);
 
   await moveFingers(page, level, [
-    [180, 350],
-    [180, 250],
+    [180, 380],
+    [180, 220],
   ]);
   const turned = await photograph(page);
   near(turned.tall, grown.tall, 6);
-  assert.ok(differences(grown, turned, (colour) => !isCamera(colour)) > 200);
+  const unlikeGrown = (photo) => differences(grown, photo, (colour) => !isCamera(colour));
+  assert.ok(unlikeGrown(turned) > 200);
+  await press(page, 'Adjust');
+  for (let step = 0; step < 4; step++) await press(page, 'Turn left');
+  await press(page, 'Adjust');
+  assert.ok(unlikeGrown(await photograph(page)) < unlikeGrown(turned) / 2, 'It turned right');
 
   await page.getByTestId('viewfinder').tap({ position: { x: 0.6 * width, y: 0.86 * height } });
   near((await photograph(page)).feet, 86, 4);

@@ -4,6 +4,8 @@ import { album, cameraPermission, disk, shareSheet } from './fakes';
 import { onboard, press, screen, settle } from './phone';
 import { act, fireEvent } from '@testing-library/react-native';
 import { Platform } from 'react-native';
+import { State } from 'react-native-gesture-handler';
+import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { ar, frameEvent } from '../fakes/viroAr';
 
 export { album, ar, cameraPermission, shareSheet, views };
@@ -65,23 +67,24 @@ export async function startPosing() {
   await findFloor();
 }
 
-/** Each step lists where the fingers are. One step alone is a tap. */
-export async function touch(...steps) {
-  const { props } = screen.getByTestId('touch-pad');
-  const eventAt = (fingers) => ({
-    nativeEvent: {
-      locationX: fingers[0][0],
-      locationY: fingers[0][1],
-      touches: fingers.map(([pageX, pageY], identifier) => ({ identifier, pageX, pageY })),
-    },
-  });
-  act(() => {
-    props.onResponderGrant(eventAt(steps[0]));
-    steps.slice(1).forEach((fingers) => props.onResponderMove(eventAt(fingers)));
-    props.onResponderRelease();
-  });
+/** Plays what the phone's own recogniser would report, from the start of a gesture to its end. */
+async function perform(name, start, end = start) {
+  act(() =>
+    fireGestureHandler(getByGestureTestId(`camera-${name}`), [
+      { ...start, state: State.BEGAN },
+      { ...start, state: State.ACTIVE },
+      ...(end === start ? [] : [{ ...end, state: State.ACTIVE }]),
+      { ...end, state: State.END },
+    ]),
+  );
   await settle();
 }
+
+export const tapAt = (x, y) => perform('tap', { x, y });
+export const drag = (translationX, translationY) =>
+  perform('drag', { translationX: 0, translationY: 0 }, { translationX, translationY });
+export const pinch = (scale) => perform('pinch', { scale: 1 }, { scale });
+export const twistClockwise = (rotation) => perform('twist', { rotation: 0 }, { rotation });
 
 /** The folder of every file on the phone that holds a photo. */
 export const foldersWithPictures = () =>

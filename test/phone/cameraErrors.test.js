@@ -1,4 +1,4 @@
-import { ar, findFloor, layOut, onAndroid, openCamera, startPosing, touch } from './arPhone';
+import { ar, findFloor, layOut, onAndroid, openCamera, startPosing, tapAt } from './arPhone';
 import { button, onboard, press, screen } from './phone';
 import { NativeModules } from 'react-native';
 import { readLogs } from '../../src/services/diagnostics/logs';
@@ -48,7 +48,7 @@ test('a tap before the scene is running asks Viro nothing', async () => {
   await onboard();
   await openCamera();
   await layOut();
-  await touch([[100, 100]]);
+  await tapAt(100, 100);
   expect(ar.tappedPixels).toEqual([]);
   see('Starting the camera…');
 });
@@ -56,7 +56,7 @@ test('a tap before the scene is running asks Viro nothing', async () => {
 test('a failed hit test is not called an empty floor', async () => {
   await startPosing();
   ar.hitTestError = new Error('Invalid view');
-  await touch([[100, 100]]);
+  await tapAt(100, 100);
   see(/^The figure couldn’t be moved/);
   await expectLogged('camera.place', { message: 'Invalid view' });
 });

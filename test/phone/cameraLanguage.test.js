@@ -6,7 +6,7 @@ import {
   openCamera,
   pointAt,
   startPosing,
-  touch,
+  tapAt,
   views,
 } from './arPhone';
 import { button, leaveAndReturn, network, onboard, press, region, screen, settle } from './phone';
@@ -44,7 +44,7 @@ test('a message on show changes language, over a scene that keeps running', asyn
   await startPosing();
   const [navigator] = views('VRTARSceneNavigator');
   await pointAt();
-  await touch([[100, 100]]);
+  await tapAt(100, 100);
   see(/^Nothing to stand on/);
   await speak('ja');
   see(/^そこには立てません/);

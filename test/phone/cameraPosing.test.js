@@ -9,12 +9,15 @@ import {
   layOut,
   pointAt,
   startPosing,
-  touch,
+  drag,
+  pinch,
+  tapAt,
+  twistClockwise,
   track,
   views,
 } from './arPhone';
 import { button, onboard, press, screen, wait } from './phone';
-import { PixelRatio } from 'react-native';
+import { PixelRatio, StyleSheet } from 'react-native';
 
 const near = (values) => values.map((value) => expect.closeTo(value, 2));
 const stance = () => figureNode().props;
@@ -42,12 +45,12 @@ test('the fan is guided until the mascot stands on the first real surface', asyn
 test('a tap stands it there facing the fan, and a tap on nothing says so', async () => {
   await startPosing();
   ar.hits = [[SURFACE, [2, -1.2, 0]]];
-  await touch([[100, 200]]);
+  await tapAt(100, 200);
   expect(ar.tappedPixels).toEqual([[100 * PixelRatio.get(), 200 * PixelRatio.get()]]);
   expect(stance()).toMatchObject({ position: near([2, -1.2, 0]), rotation: near([0, -90, 0]) });
 
   ar.hits = [];
-  await touch([[100, 20]]);
+  await tapAt(100, 20);
   expect(screen.getByText(/^Nothing to stand on there/)).toBeOnTheScreen();
   expect(stance().position).toEqual(near([2, -1.2, 0]));
 });
@@ -56,14 +59,14 @@ test('a drag slides it along the surface, by the fan’s right and ahead', async
   await startPosing();
   // Looking along +x, the fan has +z on their right.
   ar.hits = [[SURFACE, [2, -1.2, 0]]];
-  await touch([[180, 240]]);
+  await tapAt(180, 240);
 
-  await touch([[180, 240]], [[270, 240]]);
+  await drag(90, 0);
   const [x, y, z] = stance().position;
   expect([x, y]).toEqual(near([2, -1.2]));
   expect(z).toBeGreaterThan(0.2);
 
-  await touch([[180, 240]], [[180, 140]]);
+  await drag(0, -100);
   expect(stance().position.slice(1)).toEqual(near([y, z]));
   expect(stance().position[0]).toBeGreaterThan(2.2);
 });
@@ -71,15 +74,8 @@ test('a drag slides it along the surface, by the fan’s right and ahead', async
 test('a pinch scales it, a twist turns it, and the buttons do the same', async () => {
   await startPosing();
   expect(stance().scale).toEqual(near([0.4, 0.4, 0.4]));
-  const level = [
-    [130, 240],
-    [230, 240],
-  ];
-  const uprightAndTwiceAsWide = [
-    [180, 340],
-    [180, 140],
-  ];
-  await touch(level, uprightAndTwiceAsWide);
+  await pinch(2);
+  await twistClockwise(-Math.PI / 2);
   expect(stance()).toMatchObject({ scale: near([0.8, 0.8, 0.8]), rotation: near([0, 90, 0]) });
 
   await press('Adjust');
@@ -96,7 +92,7 @@ test('a pinch scales it, a twist turns it, and the buttons do the same', async (
 
 test('an enlarged figure sinks for a close-up, comes no nearer, and Recentre brings it up', async () => {
   await startPosing();
-  await touch([[180, 0]], [[180, 480]]);
+  await drag(0, 480);
   const [x, floor, z] = stance().position;
   expect(floor).toBeCloseTo(FLOOR_AHEAD[1]);
 
@@ -104,7 +100,7 @@ test('an enlarged figure sinks for a close-up, comes no nearer, and Recentre bri
   for (let step = 0; step < 5; step++) await press('Larger');
   await press('Move down');
   expect(stance().position[1]).toBeLessThan(floor);
-  await touch([[180, 0]], [[180, 480]]);
+  await drag(0, 480);
   const { position, scale } = stance();
   expect([position[0], position[1] + scale[1], position[2]]).toEqual(near([x, floor + 0.4, z]));
 
@@ -115,7 +111,7 @@ test('an enlarged figure sinks for a close-up, comes no nearer, and Recentre bri
 test('the shadow is real, and its light follows the figure', async () => {
   await startPosing();
   ar.hits = [[SURFACE, [5, -1.2, 3]]];
-  await touch([[180, 240]]);
+  await tapAt(180, 240);
 
   const light = views('VRTDirectionalLight')[0].props;
   const from = light.shadowOrthographicPosition;
@@ -158,6 +154,12 @@ test('Home’s 3D view and then the camera’s draw the mascot in materials that
   await openCamera();
   await findFloor();
   expect(figureNode().findAllByType('VRTGeometry').length).toBeGreaterThan(0);
+});
+
+test('a photo is never so tall that Android would halve it in a print', async () => {
+  await startPosing();
+  const { maxHeight } = StyleSheet.flatten(screen.getByTestId('viewfinder').props.style);
+  expect(PixelRatio.getPixelSizeForLayoutSize(maxHeight)).toBeLessThanOrEqual(2048);
 });
 
 test('the hint shortens in a low viewfinder, and goes where it would cover the figure', async () => {

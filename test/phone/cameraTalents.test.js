@@ -1,7 +1,7 @@
 import { ar, findFloor, openCamera, startPosing, views } from './arPhone';
 import { connection } from './fakes';
 import { button, disk, network, press, screen, settle } from './phone';
-import { act } from '@testing-library/react-native';
+import { act, fireEvent } from '@testing-library/react-native';
 import { readFileSync } from 'node:fs';
 import { glbOf, model } from '../support/glb';
 import { TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
@@ -62,6 +62,22 @@ test('an outfit that is chosen offline needs a connection, and loads when there 
   act(() => connection.set(true));
   await settle();
   expect(shownModel().scale[1]).toBe(1 / 160);
+});
+
+test('the shutter waits for a figure that comes back after one that never came', async () => {
+  await startPosing();
+  await press('Talent');
+  network.replyWith('offline');
+  act(() => connection.set(false));
+  await choose('Stage', 'Casual');
+  const shutter = [];
+  await press(/^Casual/);
+  fireEvent.press(button(/^Stage/));
+  for (let step = 0; step < 5; step++) {
+    shutter.push(button('Take photo').props.accessibilityState.disabled);
+    await act(async () => {});
+  }
+  expect(shutter).not.toContain(false);
 });
 
 test('a demo talent’s real file is accepted', async () => {

@@ -1,6 +1,6 @@
 // Viro's fake checks every commit, in every test that uses it. These go wherever a Viro view lives.
 import { mascotLayers, viro, views, waitFor3d } from './viroPhone';
-import { cameraIsOn, findFloor, openCamera, startPosing, touch } from './arPhone';
+import { cameraIsOn, findFloor, openCamera, startPosing, drag } from './arPhone';
 import {
   HOUR,
   alarmTheDeadline,
@@ -111,7 +111,7 @@ describe('nothing detaches a living Viro view', () => {
   test('in the AR camera', async () => {
     await startPosing();
     await holdAndRelease(/^Adjust/);
-    await touch([[100, 100]], [[140, 120]]);
+    await drag(40, 20);
     await press(/^Talent/);
     await press(/^Mascot/);
     await holdAndRelease('Take photo');

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { cropToFill, pointOf, spotAt, standardHeight } from './framing';
-import { NUDGES, followFingers, followWheel } from './gestures';
+import { NUDGES, followDrag, followWheel } from './gestures';
 import { placeAmong, strayFiles, withFileName } from './photos';
 import {
   LARGEST,
@@ -26,10 +26,9 @@ const headOf = (placement, frame) =>
 
 describe('placing', () => {
   test('no run of gestures or broken numbers takes the figure past its limits', () => {
-    const fingers = fc.array(point, { maxLength: 3 });
     const change = fc.oneof(
       fc.constantFrom(...Object.values(NUDGES)),
-      fc.tuple(fingers, fingers).map((both) => (it) => followFingers(it, ...both, SIZE)),
+      point.map((dragged) => (it) => followDrag(it, dragged, SIZE)),
       point.map((rolled) => (it) => followWheel(it, rolled)),
       fc.tuple(fc.double(), fc.double()).map((by) => (it) => moveBy(it, ...by)),
       fc.double().map((by) => (it) => scaleBy(it, by)),
@@ -50,14 +49,14 @@ describe('placing', () => {
       expect(stood).toEqual(at(expect.closeTo(tapped.x), expect.closeTo(tapped.y)));
     });
     const from = pointOf(STARTING_PLACEMENT, SIZE);
-    const to = pointOf(followFingers(STARTING_PLACEMENT, [at(9, 99)], [at(59, 19)], SIZE), SIZE);
+    const to = pointOf(followDrag(STARTING_PLACEMENT, at(50, -80), SIZE), SIZE);
     expect(to).toEqual(at(expect.closeTo(from.x + 50), expect.closeTo(from.y - 80)));
   });
 
   test('at any size the head can be brought to the middle, and never out of view', () => {
     holds(size, between(100, 300), (frame, percent) => {
       const large = scaleBy(STARTING_PLACEMENT, percent / 100);
-      const dragged = followFingers(large, [at(0, 0)], [at(0, 2 * frame.height)], frame);
+      const dragged = followDrag(large, at(0, 2 * frame.height), frame);
       const pressed = Array(20)
         .fill(NUDGES.down)
         .reduce((it, nudge) => nudge(it), large);
@@ -70,19 +69,8 @@ describe('placing', () => {
 
   test('a sinking figure keeps up with a finger', () => {
     const large = scaleBy(STARTING_PLACEMENT, 2.5);
-    const to = pointOf(followFingers(large, [at(9, 0)], [at(9, 400)], SIZE), SIZE);
+    const to = pointOf(followDrag(large, at(0, 400), SIZE), SIZE);
     expect(to.y).toBeCloseTo(pointOf(large, SIZE).y + 400);
-  });
-
-  test('two fingers scale and turn, and a finger that lands changes nothing', () => {
-    const level = [at(150, 300), at(250, 300)];
-    expect(followFingers(STARTING_PLACEMENT, level, [at(200, 400), at(200, 200)], SIZE)).toEqual({
-      x: expect.closeTo(STARTING_PLACEMENT.x),
-      y: expect.closeTo(STARTING_PLACEMENT.y),
-      scale: 2,
-      turn: Math.PI / 2,
-    });
-    expect(followFingers(STARTING_PLACEMENT, [level[0]], level, SIZE)).toBe(STARTING_PLACEMENT);
   });
 });
 

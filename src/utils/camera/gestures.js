@@ -1,4 +1,3 @@
-import meanBy from 'lodash/meanBy';
 import { pointOf, spotAt } from './framing';
 import { STARTING_PLACEMENT, moveBy, moveTo, scaleBy, turnBy } from './placement';
 
@@ -22,26 +21,10 @@ export const NUDGES = /** @satisfies {Record<string, (placement: Placement) => P
   recentre: () => STARTING_PLACEMENT,
 });
 
-/** @param {Point[]} fingers */
-const spanOf = ([first, second]) => ({
-  length: Math.hypot(second.x - first.x, second.y - first.y),
-  angle: Math.atan2(first.y - second.y, second.x - first.x),
-});
-
-/**
- * One finger drags. Two also pinch and twist. A finger landing or lifting changes nothing.
- *
- * @type {(placement: Placement, before: Point[], after: Point[], size: Size) => Placement}
- */
-export function followFingers(placement, before, after, size) {
-  if (before.length !== after.length) return placement;
+/** @type {(placement: Placement, dragged: Point, size: Size) => Placement} The feet keep up with a finger. */
+export function followDrag(placement, dragged, size) {
   const feet = pointOf(placement, size);
-  /** @param {'x' | 'y'} axis */
-  const dragged = (axis) => feet[axis] + meanBy(after, axis) - meanBy(before, axis);
-  const spot = spotAt({ x: dragged('x'), y: dragged('y') }, size);
-  if (after.length < 2) return moveTo(placement, spot);
-  const [was, is] = [spanOf(before), spanOf(after)];
-  return turnBy(moveTo(scaleBy(placement, is.length / was.length), spot), is.angle - was.angle);
+  return moveTo(placement, spotAt({ x: feet.x + dragged.x, y: feet.y + dragged.y }, size));
 }
 
 /** @type {(placement: Placement, rolled: Point) => Placement} Rolling sideways turns. */

@@ -2,6 +2,7 @@ import { AnimationMixer, Box3, Group, Mesh, SkinnedMesh, Texture } from 'three';
 import { GLTFLoader } from 'three/addons/loaders/GLTFLoader.js';
 import { mascotModel } from '../../../components/mascot/scene/mascotModel.web';
 import { SceneError } from '../../../components/mascot/scene/SceneError';
+import { needsOtherFiles } from '../../../utils/camera/gltf';
 import { fitModel } from '../../../utils/camera/placement';
 import { choosePose, clipNamesOf, posesOf } from '../../../utils/camera/poses';
 import { poseParts } from '../../../utils/mascot/shape/poseParts';
@@ -61,11 +62,10 @@ function stand(body, { min, max }) {
 }
 
 /** @param {import('three/addons/loaders/GLTFLoader.js').GLTFParser} parser */
-const refuseOtherFiles = ({ json: { buffers = [], images = [] } }) => ({
+const refuseOtherFiles = ({ json }) => ({
   name: 'refuseOtherFiles',
   async beforeRoot() {
-    if ([...buffers, ...images].some(({ uri }) => uri !== undefined && !uri.startsWith('data:')))
-      throw new SceneError('model-in-parts');
+    if (needsOtherFiles(json)) throw new SceneError('model-in-parts');
   },
 });
 

@@ -1,18 +1,23 @@
 import { useEffect, useRef } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { followFingers, followWheel } from '../../../utils/camera/gestures';
+import {
+  GestureDetector,
+  GestureHandlerRootView,
+  useCompetingGestures,
+  usePanGesture,
+  usePinchGesture,
+  useRotationGesture,
+  useSimultaneousGestures,
+  useTapGesture,
+} from 'react-native-gesture-handler';
+import { layout } from '../../../components/basics/tokens';
+import { followDrag, followWheel } from '../../../utils/camera/gestures';
+import { scaleBy, turnBy } from '../../../utils/camera/placement';
 
-/** @import {GestureResponderEvent} from 'react-native' */
 /** @import {Point, Size} from '../../../utils/camera/framing' */
 
 /** How far a finger may wander, in points, and still be a tap. */
 const TAP_SLOP = 8;
-
-/** @type {(event: GestureResponderEvent) => Point[]} */
-const fingersOf = ({ nativeEvent }) =>
-  [...nativeEvent.touches]
-    .sort((first, second) => Number(first.identifier) - Number(second.identifier))
-    .map(({ pageX, pageY }) => ({ x: pageX, y: pageY }));
 
 /**
  * Lies over the scene and turns taps, drags, pinches, twists and a wheel into placements.
@@ -24,12 +29,36 @@ const fingersOf = ({ nativeEvent }) =>
  * }} props
  */
 export function TouchPad({ size, onTap, onChange }) {
-  const view = useRef(/** @type {View | null} */ (null));
-  const touch = useRef({
-    fingers: /** @type {Point[]} */ ([]),
-    tap: /** @type {Point | null} */ (null),
-  }).current;
+  const tap = useTapGesture({
+    testID: 'camera-tap',
+    disableReanimated: true,
+    maxDistance: TAP_SLOP,
+    onActivate: ({ x, y }) => onTap({ x, y }),
+  });
+  const drag = usePanGesture({
+    testID: 'camera-drag',
+    disableReanimated: true,
+    // Any distance before it starts would be lost, and the figure would trail the finger.
+    minDistance: 0,
+    averageTouches: true,
+    onUpdate: ({ changeX: x, changeY: y }) =>
+      onChange((placement) => followDrag(placement, { x, y }, size)),
+  });
+  const pinch = usePinchGesture({
+    testID: 'camera-pinch',
+    disableReanimated: true,
+    onUpdate: ({ scaleChange }) => onChange((placement) => scaleBy(placement, scaleChange)),
+  });
+  const twist = useRotationGesture({
+    testID: 'camera-twist',
+    disableReanimated: true,
+    // A twist counts clockwise, and a turn anticlockwise.
+    onUpdate: ({ rotationChange }) => onChange((placement) => turnBy(placement, -rotationChange)),
+  });
+  const twoFingers = useSimultaneousGestures(pinch, twist);
+  const gesture = useSimultaneousGestures(drag, useCompetingGestures(tap, twoFingers));
 
+  const view = useRef(/** @type {View | null} */ (null));
   useEffect(() => {
     if (Platform.OS !== 'web') return;
     const element = /** @type {HTMLElement} */ (/** @type {unknown} */ (view.current));
@@ -45,46 +74,15 @@ export function TouchPad({ size, onTap, onChange }) {
     return () => element.removeEventListener('wheel', onWheel);
   }, [onChange]);
 
-  /** @param {GestureResponderEvent} event */
-  function recount(event) {
-    touch.fingers = fingersOf(event);
-    if (touch.fingers.length > 1) touch.tap = null;
-  }
-
-  /** @param {GestureResponderEvent} event */
-  function follow(event) {
-    const [before, after] = [touch.fingers, fingersOf(event)];
-    if (touch.tap && before.length === 1 && after.length === 1) {
-      if (Math.hypot(after[0].x - before[0].x, after[0].y - before[0].y) < TAP_SLOP) return;
-    }
-    Object.assign(touch, { fingers: after, tap: null });
-    onChange((placement) => followFingers(placement, before, after, size));
-  }
-
   return (
-    <View
-      ref={view}
-      testID="touch-pad"
-      style={[StyleSheet.absoluteFill, styles.pad]}
-      onStartShouldSetResponder={() => true}
-      onResponderTerminationRequest={() => false}
-      onResponderGrant={(event) => {
-        touch.tap = { x: event.nativeEvent.locationX, y: event.nativeEvent.locationY };
-        recount(event);
-      }}
-      onResponderStart={recount}
-      onResponderEnd={recount}
-      onResponderMove={follow}
-      onResponderRelease={() => touch.tap && onTap(touch.tap)}
-    />
+    <GestureHandlerRootView style={StyleSheet.absoluteFill}>
+      <GestureDetector gesture={gesture}>
+        <View ref={view} collapsable={false} style={[layout.fill, styles.pad]} />
+      </GestureDetector>
+    </GestureHandlerRootView>
   );
 }
 
 const styles = StyleSheet.create({
-  pad: /** @type {object} */ (
-    Platform.select({
-      web: { touchAction: 'none', userSelect: 'none', cursor: 'grab' },
-      default: {},
-    })
-  ),
+  pad: /** @type {object} */ (Platform.select({ web: { cursor: 'grab' }, default: {} })),
 });

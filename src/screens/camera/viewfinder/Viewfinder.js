@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { PixelRatio, Platform, StyleSheet, View } from 'react-native';
 import { layout, radius, space, textScale } from '../../../components/basics/tokens';
 import { SceneBoundary } from '../../../components/mascot/scene/SceneBoundary';
 import { useLocale } from '../../../hooks/useLocale';
@@ -16,6 +16,8 @@ import { TouchPad } from './TouchPad';
 /** The least height at which the whole hint clears the figure's head, in text of the usual size. */
 const ROOM_FOR_HINT = 280;
 const ROOM_FOR_SHORT_HINT = 130;
+/** A phone's photo has the viewfinder's pixels, and Android halves a picture with more than this. */
+const MOST_PIXELS = 2048;
 
 /**
  * @param {object} props
@@ -30,6 +32,7 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup, c
   const [size, setSize] = useState({ width: 0, height: 0 });
   const { figure, name } = posing;
   const { placement, setPlacement } = setup;
+  const tallest = Math.floor((MOST_PIXELS - 1) / PixelRatio.get());
   const onUnknownFault = () => onFault('unknown');
   // Until it tracks, the scene's native view may not exist, and a question to it is never answered.
   const canPlace = scene.tracking !== 'starting';
@@ -56,7 +59,7 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup, c
   return (
     <View
       testID="viewfinder"
-      style={[layout.fill, styles.frame]}
+      style={[layout.fill, styles.frame, Platform.OS !== 'web' && { maxHeight: tallest }]}
       onLayout={({ nativeEvent: { layout: box } }) =>
         setSize({ width: box.width, height: box.height })
       }

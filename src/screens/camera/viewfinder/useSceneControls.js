@@ -25,10 +25,8 @@ export function useSceneControls(isRunning, figure, setPlacement) {
   const [trouble, setTrouble] = useState(/** @type {{code: Trouble} | null} */ (null));
   const key = figure && (figure.kind === 'model' ? figure.uri : figure.kind);
 
-  if (!isRunning && (tracking !== 'starting' || shown)) {
-    onTracking('starting');
-    setShown(null);
-  }
+  if (!isRunning && tracking !== 'starting') onTracking('starting');
+  if (shown && (!isRunning || shown.key !== key)) setShown(null);
 
   useEffect(() => {
     if (!trouble) return;
@@ -36,7 +34,6 @@ export function useSceneControls(isRunning, figure, setPlacement) {
     return () => clearTimeout(timer);
   }, [trouble]);
 
-  const current = key !== null && key === shown?.key ? shown : null;
   return {
     ref,
     tracking,
@@ -47,9 +44,9 @@ export function useSceneControls(isRunning, figure, setPlacement) {
     ),
     onFigureHidden: useCallback(() => setShown((old) => old && { ...old, isHidden: true }), []),
     /** It stays true while a phone loads the same figure for another pose. */
-    hasAppeared: current !== null,
-    isShown: current !== null && !current.isHidden,
-    poses: current?.poses ?? [],
+    hasAppeared: shown !== null,
+    isShown: shown !== null && !shown.isHidden,
+    poses: shown?.poses ?? [],
     trouble: trouble?.code,
 
     /** @param {import('../../../utils/camera/framing').Point} point */
