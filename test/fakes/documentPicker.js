@@ -1,9 +1,16 @@
 // The document picker's native module, after RNDocumentPickerModule.kt, FileOperations.kt and the
 // Swift sources. Outside the app there is one folder of files.
-import { bytesAt, control as disk, nativeFs } from './fs';
+import { bytesAt, control as disk, lend, nativeFs } from './fs';
 import { install, isAndroid, rejection } from './nativeModule';
 
-const fresh = () => ({ outside: new Map(), chosen: null, cancels: false, fails: false, copies: 0 });
+const fresh = () => ({
+  outside: new Map(),
+  chosen: null,
+  cancels: false,
+  fails: false,
+  isWriteOnly: false,
+  copies: 0,
+});
 const state = (globalThis.fakeDocumentPicker ??= fresh());
 
 const isIos = !isAndroid;
@@ -44,14 +51,25 @@ install('RNDocumentPicker', {
     return { uri: 'content://documents/2' };
   },
 
-  async writeDocuments({ sourceUris }) {
+  async writeDocuments({ sourceUris, uri }) {
     if (isIos) cancelIf(state.cancels);
     const { source, name } = isIos
       ? { source: sourceUris[0], name: pathOf(sourceUris[0]).split('/').pop() }
       : state.exporting;
     if (state.fails) return [{ uri: source, name, error: 'No output stream found' }];
-    state.outside.set(name, bytesAt(pathOf(source)));
-    return [{ uri: source, name, error: null }];
+    const bytes = bytesAt(pathOf(source));
+    // Android opens a file that is there without shortening it.
+    const leftOver = isIos ? undefined : state.outside.get(name)?.subarray(bytes.length);
+    state.outside.set(name, leftOver ? Buffer.concat([bytes, leftOver]) : bytes);
+    if (isIos) return [{ uri: source, name, error: null }];
+    lend(uri, {
+      read() {
+        if (state.isWriteOnly) throw rejection('ENOENT', 'Unsupported mode: r');
+        return state.outside.get(name);
+      },
+      replace: (whole) => void state.outside.set(name, whole),
+    });
+    return [{ uri, name, error: null }];
   },
 });
 
@@ -68,6 +86,10 @@ export const control = {
   },
   failSaves(fails = true) {
     state.fails = fails;
+  },
+  /** Saves go to a drive that won't give them back. */
+  refuseReads() {
+    state.isWriteOnly = true;
   },
   /** The files that the fan has saved, by name. */
   saved: () => Object.fromEntries(state.outside),

@@ -11,6 +11,8 @@ const TEMPORARY = '/app/tmp';
 const fresh = () => ({
   files: new Map(),
   folders: new Set([DOCUMENTS, CACHES, TEMPORARY]),
+  /** Other apps' files on Android, by their `content:` address. */
+  lent: new Map(),
   excludedFromBackup: new Set(),
   failsReads: false,
   failsWrites: false,
@@ -48,7 +50,10 @@ function makeFolders(path) {
   for (let folder = path; folder !== '/'; folder = posix.dirname(folder)) state.folders.add(folder);
 }
 
+export const lend = (uri, file) => void state.lent.set(uri, file);
+
 export function bytesAt(path) {
+  if (state.lent.has(path)) return state.lent.get(path).read();
   if (!state.files.has(path)) throw failure('missing');
   if (state.failsReads) throw failure('broken');
   return state.files.get(path);
@@ -179,6 +184,7 @@ export const nativeFs = {
   },
 
   async copyFile(from, to) {
+    if (state.lent.has(to)) return state.lent.get(to).replace(bytesAt(from));
     if (isIos() && isPresent(to)) throw failure('present');
     store(to, bytesAt(from));
   },

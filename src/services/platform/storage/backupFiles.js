@@ -1,4 +1,11 @@
-import { CachesDirectoryPath, mkdir, moveFile } from '@dr.pogodin/react-native-fs';
+import {
+  CachesDirectoryPath,
+  copyFile,
+  mkdir,
+  moveFile,
+  read,
+  stat,
+} from '@dr.pogodin/react-native-fs';
 import { errorCodes, keepLocalCopy, pick, saveDocuments } from '@react-native-documents/picker';
 import { nanoid } from '@reduxjs/toolkit';
 import { Platform } from 'react-native';
@@ -47,6 +54,19 @@ async function bringIn(uri, folder) {
   return sourceOf(`${folder}/${PICKED}`);
 }
 
+/**
+ * Android's picker writes over a longer file without shortening it, and a zip is read from its end.
+ * react-native-fs does shorten what it writes over.
+ *
+ * @type {(path: string, savedUri: string) => Promise<void>}
+ */
+async function dropOldEnding(path, savedUri) {
+  const { size } = await stat(path);
+  // The last byte comes too, since reading nothing is an error. A drive may not allow reading at all.
+  const ending = await read(savedUri, 2, size - 1, 'ascii').catch(reportAs('backup.readBack', ''));
+  if (ending.length > 1) await copyFile(path, savedUri);
+}
+
 /** @type {import('./types').BackupFiles} */
 export const backupFiles = {
   async save(name, produce) {
@@ -61,9 +81,12 @@ export const backupFiles = {
         mimeType: 'application/zip',
         copy: true,
       }).catch(nullIfCancelled);
+      if (!saved) return 'cancelled';
+      const [{ uri, error }] = saved;
       // Android reports some failures in its answer.
-      if (saved?.[0].error) throw new Error(saved[0].error);
-      return saved ? 'saved' : 'cancelled';
+      if (error) throw new Error(error);
+      if (Platform.OS === 'android') await dropOldEnding(path, uri);
+      return 'saved';
     } finally {
       await tidy(folder);
     }
