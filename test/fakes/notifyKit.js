@@ -11,6 +11,7 @@ const PRESS = 1;
 const DELIVERED = 3;
 const TRIGGERS_ONLY = 2;
 const DEFAULT_SOUND = 1;
+const SUMMARY_ALERTS = 1;
 const ANDROID_8 = 26;
 const IOS_PENDING_LIMIT = 64;
 const DRAWABLES = path.join(__dirname, '../../android/app/src/main/res/drawable');
@@ -64,7 +65,14 @@ function checkAndroidCanShow({ channelId, smallIcon }) {
   }
 }
 
+/** Whether it lights the screen. */
+const alerts = ({ android, ios }) =>
+  isAndroid
+    ? !android.groupId || android.groupAlertBehavior !== SUMMARY_ALERTS
+    : ios.interruptionLevel !== 'passive';
+
 function isAudible({ android, ios }) {
+  if (isAndroid && !alerts({ android })) return false;
   if (hasChannels()) return Boolean(state.channels.get(android.channelId).sound);
   if (!isAndroid) return Boolean(ios.sound);
   return Boolean(android.sound) || android.defaults.some((flags) => flags & DEFAULT_SOUND);
@@ -142,10 +150,12 @@ install('NotifeeApiModule', {
   async displayNotification(notification) {
     if (isAndroid) checkAndroidCanShow(notification.android);
     if (!permissions.isAllowed() || (hasChannels() && state.channelsBlocked)) return;
-    const isQuiet = isAndroid && notification.android.onlyAlertOnce;
-    if (!isQuiet || !state.shown.has(notification.id)) state.alerts += 1;
+    if (alerts(notification)) state.alerts += 1;
     state.shown.set(notification.id, { notification, fireAt: Date.now() });
   },
+
+  getDisplayedNotifications: async () =>
+    [...state.shown].map(([id, { notification }]) => ({ id, notification })),
 
   getTriggerNotificationIds: async () => [...state.triggers.keys()],
 

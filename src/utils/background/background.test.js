@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { BRITISH, loadLocale } from '../../../test/support/locales';
 import { START } from '../../../test/support/sampleManifest.mjs';
-import { HOUR, MINUTE, addDays } from '../dates';
+import { HOUR, MINUTE, addDays, instantOf, localDate, localTime } from '../dates';
 import { isCheckDue } from './interval';
 import { keysOf, listNews, untold } from './news';
 import { newsNotification } from './newsText';
@@ -28,7 +28,8 @@ const changes = fc.array(fc.tuple(fc.nat(8), fc.option(fc.integer({ min: -5, max
 test.each([
   [undefined, true],
   [START - 30 * MINUTE, false],
-  [START - 58 * MINUTE, true],
+  [START - 59 * MINUTE, false],
+  [START - HOUR, true],
   [START + 3 * HOUR, true],
 ])('after a run at %s, whether a check is due is %s', (lastRunAt, isDue) => {
   expect(isCheckDue(lastRunAt, START)).toBe(isDue);
@@ -57,6 +58,26 @@ test('a notification stays short, and opens the change that comes soonest', () =
       expect(news.find(({ id }) => id === entryId).notice.to.date).toBe(first);
       expect(body.split('\n')).toHaveLength(Math.min(news.length, 5));
     }),
+  );
+});
+
+test('a notification is quiet at night, unless a new time comes by the morning', () => {
+  const minutes = fc
+    .nat(3 * 24 * 60)
+    .map((count) => instantOf('2027-03-01', '00:00') + count * MINUTE);
+  fc.assert(
+    fc.property(minutes, fc.array(minutes, { minLength: 1, maxLength: 3 }), (now, times) => {
+      const notices = times.map((time, index) => ({
+        ...noticeOf([index, 0], index),
+        to: { date: localDate(time), time: localTime(time) },
+      }));
+      const isNight = (instant) => (new Date(instant).getHours() + 1) % 24 < 9;
+      let morning = now;
+      while (isNight(morning)) morning += MINUTE;
+      const { isQuiet } = newsNotification(writing, listNews(notices, [], []), NO_RINGS, now);
+      expect(isQuiet).toBe(isNight(now) && times.every((time) => time <= now || time > morning));
+    }),
+    { numRuns: 500 },
   );
 });
 

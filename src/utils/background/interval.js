@@ -1,8 +1,5 @@
-import { HOUR, MINUTE } from '../dates';
+import { HOUR } from '../dates';
 import { isStillToCome } from '../wrongClock';
-
-/** An hourly task that comes a little early would otherwise wait for two. */
-const LEEWAY = 5 * MINUTE;
 
 /**
  * Both systems can wake the app sooner than they were asked to.
@@ -10,4 +7,4 @@ const LEEWAY = 5 * MINUTE;
  * @type {(lastRunAt: number | undefined, now: number) => boolean}
  */
 export const isCheckDue = (lastRunAt = -Infinity, now) =>
-  now - lastRunAt >= HOUR - LEEWAY || isStillToCome(lastRunAt, now);
+  now - lastRunAt >= HOUR || isStillToCome(lastRunAt, now);

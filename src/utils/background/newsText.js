@@ -3,6 +3,7 @@ import sortBy from 'lodash/sortBy';
 import { startOf } from '../calendar/entry';
 import { noticeText, noticeTitle, whenText } from '../calendar/entryText';
 import { localDate } from '../dates';
+import { nightOf, onToMorning } from '../night';
 import { moveText, roundName, roundNoticeText, roundNoticeTitle } from '../tickets/reminderText';
 import { remindersOf } from '../tickets/reminders';
 import { DEADLINES } from '../tickets/round';
@@ -93,6 +94,10 @@ function tellingOf(writing, news, { alarms, tickets }, now) {
   };
 }
 
+/** @type {(next: Timing | undefined, now: number) => boolean} */
+const comesByMorning = (next, now) =>
+  next !== undefined && startOf(next) > now && startOf(next) <= onToMorning(now);
+
 /**
  * One notification for all the news. It lists the most pressing first, and a tap opens that.
  *
@@ -108,10 +113,11 @@ export function newsNotification(writing, news, rings, now) {
     ({ next }) => !next || startOf(next) <= now,
     ({ next }) => next && startOf(next),
   );
-  const [{ entryId, title, body }] = tellings;
+  const [{ entryId, title, body, next: mostPressing }] = tellings;
+  const isQuiet = nightOf(now) !== null && !comesByMorning(mostPressing, now);
   // Should the same news be shown again after a kill, it replaces itself.
   const id = `news:${news[0].key}`;
-  if (tellings.length === 1) return { id, entryId, title, body };
+  if (tellings.length === 1) return { id, entryId, isQuiet, title, body };
 
   const lines = tellings
     .slice(0, MOST_LISTED)
@@ -125,6 +131,7 @@ export function newsNotification(writing, news, rings, now) {
   return {
     id,
     entryId,
+    isQuiet,
     title: t('background.news.several', { count: tellings.length }),
     body: lines.join('\n'),
   };

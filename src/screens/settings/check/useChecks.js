@@ -13,8 +13,8 @@ import { checkText } from './checkText';
 
 export function useChecks() {
   const locale = useLocale();
+  const { t } = locale;
   const { describeDevice } = usePlatform();
-  const { t } = useLocale();
   const check = useAppSelector((state) => state.content.lastCheck);
   const now = useAppSelector(selectNow);
   const [device, setDevice] = useState(/** @type {Device | null} */ (null));
@@ -38,9 +38,9 @@ export function useChecks() {
     now,
   };
   const checks = checksOf(facts).map(({ topic, finding, state }) => ({
-    name: locale.t(`check.topic.${topic}`),
+    name: t(`check.topic.${topic}`),
     text: checkText(finding, facts, locale),
     state,
   }));
-  return { checks, system: device?.system ?? locale.t('check.unknownSystem') };
+  return { checks, system: device?.system ?? t('check.unknownSystem') };
 }

@@ -8,7 +8,8 @@ const WIND_UP_MS = 18_000;
 const GIVE_UP_MS = 25_000;
 
 const CONFIG = {
-  minimumFetchInterval: 60,
+  // In minutes. A run within an hour of the last does nothing, and one may come a little early.
+  minimumFetchInterval: 65,
   // The rest are Android's.
   stopOnTerminate: false,
   startOnBoot: true,

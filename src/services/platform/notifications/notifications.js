@@ -3,6 +3,7 @@ import { Platform } from 'react-native';
 import notifee, {
   AlarmType,
   AndroidCategory,
+  AndroidGroupAlertBehavior,
   AndroidImportance,
   AndroidNotificationSetting,
   AndroidStyle,
@@ -19,6 +20,12 @@ const CHANNEL = {
   importance: AndroidImportance.HIGH,
   // Without this the channel is silent, and a channel's sound can't be changed later.
   sound: 'default',
+};
+
+/** A channel's sound is fixed. AndroidX silences a notification by leaving that to a summary, as here. */
+const QUIET_ON_ANDROID = {
+  groupId: 'silent',
+  groupAlertBehavior: AndroidGroupAlertBehavior.SUMMARY,
 };
 
 const ANDROID_13 = 33;
@@ -144,14 +151,17 @@ export const notifications = {
 
   async show(notification) {
     const native = toNative({ ...notification, fireAt: Date.now() });
+    const shown = await notifee.getDisplayedNotifications();
+    const isQuiet = notification.isQuiet || shown.some(({ id }) => id === notification.id);
     await notifee.displayNotification({
       ...native,
       android: {
         ...native.android,
-        onlyAlertOnce: true,
+        ...(isQuiet && QUIET_ON_ANDROID),
         // Android otherwise shows one line.
         style: { type: AndroidStyle.BIGTEXT, text: native.body },
       },
+      ios: isQuiet ? { interruptionLevel: 'passive' } : native.ios,
     });
   },
 

@@ -26,7 +26,8 @@
  *   must exist for a notification to show.
  * @property {() => Promise<string[]>} pendingIds
  * @property {(notification: PlannedNotification) => Promise<void>} schedule Rejects a past time.
- * @property {(notification: Omit<PlannedNotification, 'fireAt'>) => Promise<void>} show At once.
+ * @property {(notification: Omit<PlannedNotification, 'fireAt'> & {isQuiet: boolean}) => Promise<void>} show
+ *   At once. One that replaces another is always quiet.
  * @property {(id: string) => Promise<void>} cancel Cancels one that is pending.
  * @property {() => Promise<void>} cancelAll Cancels those pending and clears those shown.
  * @property {(listener: (entryId: string) => void) => () => void} onOpen Reports each tap once,
