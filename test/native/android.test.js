@@ -53,6 +53,19 @@ test('with every library merged in, the app asks only for the permissions it use
   ]);
 });
 
+test('other apps can start only the launcher and these of the libraries’ components', () => {
+  const exported = [app, ...libraries]
+    .flatMap(({ application }) =>
+      ['activity', 'provider', 'receiver', 'service'].flatMap((tag) => application?.[tag] ?? []),
+    )
+    .filter((component) => component.exported === 'true');
+  expect(namesOf(exported)).toEqual([
+    '.MainActivity',
+    'app.notifee.core.AlarmPermissionBroadcastReceiver',
+    'app.notifee.core.NotificationReceiverActivity',
+  ]);
+});
+
 test('storage is asked for only up to Android 9, whatever a library declares', () => {
   expect(app['uses-permission']).toContainEqual({
     name: 'android.permission.WRITE_EXTERNAL_STORAGE',

@@ -1,10 +1,9 @@
 import { readFileSync } from 'node:fs';
 import plist from 'plist';
 import { HEADLESS_TASK } from '../../src/services/platform/background/backgroundLaunch';
-import { fromRoot, readText } from './project';
+import { IOS_BINARIES, fromRoot, readText } from './project';
 
 const LIBRARY = 'node_modules/react-native-background-fetch';
-const CORE = `${LIBRARY}/ios/RNBackgroundFetch/TSBackgroundFetch.xcframework/ios-arm64/TSBackgroundFetch.framework`;
 const appDelegate = readText('ios/IdolFanCompanion/AppDelegate.swift');
 const sceneDelegate = readText('ios/IdolFanCompanion/SceneDelegate.swift');
 
@@ -29,7 +28,7 @@ test('iOS permits the core’s task, and no other background work', () => {
   const info = plist.parse(readText('ios/IdolFanCompanion/Info.plist'));
   expect(info.UIBackgroundModes).toEqual(['fetch']);
   expect(info.BGTaskSchedulerPermittedIdentifiers).toHaveLength(1);
-  const binary = readFileSync(fromRoot(CORE, 'TSBackgroundFetch'));
+  const binary = readFileSync(fromRoot(IOS_BINARIES.backgroundFetch));
   expect(binary.includes(`${info.BGTaskSchedulerPermittedIdentifiers[0]}\0`)).toBe(true);
   expect(appDelegate).toContain('TSBackgroundFetch.sharedInstance().didFinishLaunching()');
 });

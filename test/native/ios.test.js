@@ -45,6 +45,22 @@ test('a release allows no plain HTTP, and declares no tracking or collection', (
   });
 });
 
+test("the pods' resource bundles are built for the app's iOS, since Xcode 27 refuses their own", () => {
+  const podfile = readText('ios/Podfile');
+  const [, oldest] = podfile.match(/^OLDEST_IOS = '(.+)'\nplatform :ios, OLDEST_IOS$/m);
+  const targets = readText(`${APP}.xcodeproj/project.pbxproj`).match(
+    /(?<=OS_DEPLOYMENT_TARGET = )[\d.]+/g,
+  );
+  expect(new Set(targets)).toEqual(new Set([oldest]));
+  expect(podfile).toMatch(
+    /resource_bundle_targets.+\n.+'IPHONEOS_DEPLOYMENT_TARGET'\] = OLDEST_IOS/,
+  );
+  // Once React Native does it, the Podfile needn't.
+  expect(readText('node_modules/react-native/scripts/cocoapods/utils.rb')).not.toMatch(
+    /def self\.updateOSDeploymentTarget(?:(?!def )[^])+resource_bundle_targets/,
+  );
+});
+
 test('the icon is 1024 pixels square and has no alpha channel', () => {
   const png = readFileSync(fromRoot(`${APP}/Images.xcassets/AppIcon.appiconset/icon.png`));
   const header = { width: png.readUInt32BE(16), height: png.readUInt32BE(20), colours: png[25] };

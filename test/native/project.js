@@ -26,6 +26,9 @@ export const IOS_BINARIES = {
   viroReact: 'node_modules/@reactvision/react-viro/ios/dist/lib/libViroReact.a',
   asyncStorage:
     'node_modules/@react-native-async-storage/async-storage/apple-frameworks/SharedAsyncStorage.xcframework/ios-arm64/SharedAsyncStorage.framework/SharedAsyncStorage',
+  // CocoaPods fetches the pinned release. This is the copy that the library carries.
+  backgroundFetch:
+    'node_modules/react-native-background-fetch/ios/RNBackgroundFetch/TSBackgroundFetch.xcframework/ios-arm64/TSBackgroundFetch.framework/TSBackgroundFetch',
 };
 
 /** Under Android's files folder, and under Application Support and the bundle's id on iOS. */
