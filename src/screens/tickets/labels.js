@@ -3,6 +3,7 @@ import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CloudRain from 'lucide-react-native/icons/cloud-rain';
 import PartyPopper from 'lucide-react-native/icons/party-popper';
 import Send from 'lucide-react-native/icons/send';
+import { startOf } from '../../utils/calendar/entry';
 import { DAY } from '../../utils/dates';
 import { countdownText } from '../../utils/tickets/countdown';
 import { isOnlyAutomatic, markOf } from '../../utils/tickets/round';
@@ -48,10 +49,11 @@ export function headlineOf(writing, { round, times, ticket }, now) {
   const timing = step && round[step];
   if (timing) {
     const isDeadline = step === 'closesAt' || step === 'payBy';
+    const at = startOf(timing);
     const key = step === 'payBy' && mark !== 'won' ? 'payIfWon' : step;
     return {
-      text: countdownText(writing, key, timing, now),
-      tone: isDeadline && (times[step] ?? now) - now < DAY ? 'danger' : 'text',
+      text: countdownText(writing, key, { at, allDay: !timing.time }, now),
+      tone: isDeadline && at - now < DAY ? 'danger' : 'text',
     };
   }
   if (task === 'check' || task === 'pay') return { text: t(`tickets.state.${task}`), tone: 'text' };

@@ -1,31 +1,14 @@
 import { titleOf } from '../calendar/entryText';
-import { HOUR, MINUTE, dayNumber, localDate, localTime } from '../dates';
+import { localDate, localTime } from '../dates';
+import { countdownText, daysUntil, isInSmallHours, timeLeft } from '../tickets/countdown';
+import { roundName } from '../tickets/reminderText';
 
 /** @import {Writing} from '../locale/types' */
 /** @import {Item} from './item' */
 
-const COUNTDOWN_FROM = 12 * HOUR;
-const NIGHT = { from: '18:00', until: '05:00' };
+const EVENING = '18:00';
 
-/** @type {(at: number, now: number) => number} */
-const daysUntil = (at, now) => dayNumber(localDate(at)) - dayNumber(localDate(now));
-
-/** @type {(writing: Writing, item: Item, now: number) => string} "in 3 h 59 min" */
-function whenText({ t, format }, { at, allDay }, now) {
-  if (!allDay && at - now < COUNTDOWN_FROM) {
-    const left = Math.ceil((at - now) / MINUTE);
-    const [hours, minutes] = [Math.floor(left / 60), left % 60];
-    if (hours === 0) return t('nextUp.when.minutes', { minutes });
-    return minutes === 0
-      ? t('nextUp.when.hours', { hours })
-      : t('nextUp.when.hoursAndMinutes', { hours, minutes });
-  }
-  const days = daysUntil(at, now);
-  if (days > 1) return t('nextUp.when.days', { days });
-  if (allDay) return t(days === 1 ? 'nextUp.when.tomorrow' : 'nextUp.when.today');
-  const time = format.time(localTime(at));
-  return t(days === 1 ? 'nextUp.when.tomorrowAt' : 'nextUp.when.todayAt', { time });
-}
+const STEPS = /** @type {const} */ ({ opens: 'opensAt', closes: 'closesAt', results: 'resultsAt' });
 
 /** @type {(writing: Writing, at: number, now: number) => string} "23:59 tonight" */
 function limitText({ t, format }, at, now) {
@@ -33,8 +16,7 @@ function limitText({ t, format }, at, now) {
   if (days > 1) return format.withTime(format.dayInYear(localDate(at)), localTime(at));
   const clock = localTime(at);
   const time = format.time(clock);
-  // A fan who reads "00:59 tomorrow" thinks that they have another day.
-  const isTonight = days === 0 ? clock >= NIGHT.from : clock < NIGHT.until;
+  const isTonight = days === 0 ? clock >= EVENING : isInSmallHours(at);
   if (isTonight) return t('nextUp.limit.tonight', { time });
   return t(days === 0 ? 'nextUp.limit.today' : 'nextUp.limit.tomorrow', { time });
 }
@@ -48,11 +30,12 @@ function headlineOf(writing, item, now, name) {
   if (about === 'pay' || about === 'payIfWon') {
     return t(`nextUp.payment.${about}`, { limit: limitText(writing, item.at, now) });
   }
-  const when = whenText(writing, item, now);
+  if (about !== 'entry') return countdownText(writing, STEPS[about], item, now);
+  const { form, when } = timeLeft(writing, item, now);
   const kind = 'entry' in item && item.entry.kind;
   if (name && (kind === 'live' || kind === 'birthday'))
-    return t(`nextUp.talent.${kind}`, { name, when });
-  return t(`nextUp.step.${about}`, { when });
+    return t(`nextUp.talent.${kind}.${form}`, { name, when });
+  return t(`nextUp.entry.${form}`, { when });
 }
 
 /**
@@ -62,17 +45,14 @@ function headlineOf(writing, item, now, name) {
  * @param {{id: string, name: string}[]} talents Those whom it may name, the dearest first.
  */
 export function wordItem(writing, item, now, talents) {
-  const { t, format, inLanguage } = writing;
   if ('round' in item) {
-    const { event, title } = inLanguage(item.round);
-    const detail = title ? t('nextUp.roundOf', { event, title }) : event;
-    return { headline: headlineOf(writing, item, now), detail };
+    return { headline: headlineOf(writing, item, now), detail: roundName(writing, item.round) };
   }
   const { entry } = item;
   const name = talents.find(({ id }) => entry.talentIds.includes(id))?.name;
   const saysItAll = name && entry.kind === 'birthday' && !entry.time;
   return {
     headline: headlineOf(writing, item, now, name),
-    detail: saysItAll ? format.dayInYear(entry.date) : titleOf(writing, entry),
+    detail: saysItAll ? writing.format.dayInYear(entry.date) : titleOf(writing, entry),
   };
 }
