@@ -8,6 +8,9 @@ export const DAY = 24 * HOUR;
 export const FIRST_DATE = '2000-01-01';
 export const LAST_DATE = '2100-12-31';
 
+/** When a deadline or a last day that gives no time is over. */
+export const END_OF_DAY = '23:59';
+
 /** @param {number | string} value */
 export const twoDigits = (value) => String(value).padStart(2, '0');
 

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { CLUB, GENERAL, tour } from '../support/sampleRounds.mjs';
 import { audit } from './audit.mjs';
-import { button, onboard, press, see } from './fan.mjs';
+import { addEntry, button, onboard, press, see } from './fan.mjs';
 import { eventually, jumpTo, notifications, offlineReady, setUp } from './harness.mjs';
 
 async function openTickets(t, options) {
@@ -103,4 +103,22 @@ test('a round of one’s own is refused with its steps out of order, and outlast
   await press(sheet, 'Save');
   await sheet.getByRole('heading', { name: 'Summer Fes' }).waitFor();
   await see(sheet, 'Tue 9 Mar 2027, 23:59');
+});
+
+test('a reminder rings over the calendar’s sheet, and an alarm over a round’s', async (t) => {
+  const { page, sheet } = await openTickets(t);
+  await press(page.getByTestId('round-row').filter({ hasText: CLUB.title }), 'Remind me');
+  await press(sheet, 'Close');
+  await press(page, 'Back');
+  await press(page, /^Calendar/);
+  await addEntry(page, { title: 'Dentist', date: '2027-03-13', time: '11:00', alarm: 'At the' });
+  await press(page, 'Filter');
+  await jumpTo(page, '2027-03-13T10:00:00-05:00');
+  await see(sheet.getByRole('alert'), 'Apply by Sun 14 Mar 2027, 10:59');
+  await press(sheet, 'Open');
+  await see(sheet, 'Two tickets each');
+  await jumpTo(page, '2027-03-13T11:00:05-05:00');
+  await see(sheet.getByRole('alert'), 'Alarm due: Dentist');
+  await press(sheet, 'Open');
+  await sheet.getByRole('heading', { name: 'Dentist' }).waitFor();
 });

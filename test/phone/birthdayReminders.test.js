@@ -35,3 +35,9 @@ test('with notifications off, it shows until it is dismissed', async () => {
   await press('Back');
   expect(screen.queryByText('1 alarm due')).toBeNull();
 });
+
+test('with notifications off, the calendar says beforehand that it won’t ring', async () => {
+  await askForBirthdays({ allow: false });
+  await press(/^Calendar/);
+  expect(screen.getByText('Notifications are off')).toBeOnTheScreen();
+});

@@ -79,6 +79,34 @@ test('with notifications off, it says that a reminder won’t ring', async () =>
   await press('Remind me');
   see(/Next reminder, on Home only/);
   see('Notifications are off');
+  see(/^Reminders are kept/);
+});
+
+test('a reminder that has outlasted its deadline no longer says to apply', async () => {
+  await openTickets({ rounds: [CLUB], allow: false });
+  await taps('Remind me', 'Close');
+  await leaveAndReturn(Date.parse('2027-03-14T23:58+09:00'));
+  see('Apply by Sun 14 Mar 2027, 10:59.');
+  await leaveAndReturn(Date.parse('2027-03-14T23:59+09:00'));
+  seeNo(/Apply by/);
+  see('It closed on Sun 14 Mar 2027, 10:59.');
+});
+
+test('the calendar calls a first-come round a sale, as its reminders do', async () => {
+  await openTickets({ rounds: [{ ...GENERAL, opensAt: undefined, closesAt: '2027-03-02' }] });
+  await taps('Back', /^Calendar/);
+  see('Spring Tour: sale ends');
+});
+
+test('a round of one’s own has no agency time, even in the hour that the clocks skip', async () => {
+  await openTickets({ rounds: [] });
+  const closesAt = { date: '2027-03-14', time: '02:30' };
+  const round = { id: 'round:user:fes', source: 'user', event: 'Fes', kind: 'lottery', closesAt };
+  const { store } = screen.UNSAFE_getByType(Provider).props;
+  const saved = { round: { ...round, entryIds: [], talentIds: [] }, now: Date.now() };
+  await act(async () => store.dispatch(fanActions.ownRoundSaved(saved)));
+  see(/03:30/);
+  seeNo(/Agency time/);
 });
 
 test('Lost offers the next round', async () => {

@@ -9,15 +9,17 @@ import { allowNotifications, openSystemSettings } from '../../services/alarms/pe
 import { selectNotifications } from '../../services/store/selectors';
 import { Banner } from './Banner';
 
-/** @returns {import('./Banner').BannerProps | null} The first thing that keeps alarms from ringing on time. */
-function useAlarmProblem() {
+/** @typedef {{about?: 'reminders'}} Subject In Tickets, where a fan has set no alarm. */
+
+/** @type {(context: Subject['about']) => import('./Banner').BannerProps | null} The first thing that keeps alarms from ringing on time. */
+function useAlarmProblem(context) {
   const { t, format } = useLocale();
   const dispatch = useAppDispatch();
   const notifications = useAppSelector(selectNotifications);
   const { punctual, failed, canOpenSettings } = useAppSelector((state) => state.device.alarmHealth);
   /** @param {string} label */
   const allow = (label) => [{ label, onPress: () => dispatch(allowNotifications()) }];
-  const homeOnly = t('calendar.status.homeOnly');
+  const homeOnly = t('calendar.status.homeOnly', { context });
 
   if (notifications === 'unsupported') {
     return { icon: BellOff, title: t('calendar.status.unsupported'), message: homeOnly };
@@ -35,7 +37,8 @@ function useAlarmProblem() {
   }
   if (failed) {
     const message = t('calendar.status.failedDetail');
-    return { icon: TriangleAlert, title: t('calendar.status.failed'), message, urgent: true };
+    const title = t('calendar.status.failed', { context });
+    return { icon: TriangleAlert, title, message, urgent: true };
   }
   if (!punctual) {
     const message = t('calendar.status.lateDetail');
@@ -45,25 +48,34 @@ function useAlarmProblem() {
         onPress: () => dispatch(openSystemSettings('openPunctualitySettings')),
       },
     ];
-    return { icon: Clock, title: t('calendar.status.late'), message, actions };
+    return { icon: Clock, title: t('calendar.status.late', { context }), message, actions };
   }
   return null;
 }
 
-/** @param {{inset?: boolean}} props */
-export function AlarmProblem({ inset }) {
-  const problem = useAlarmProblem();
+/** @param {Subject & {inset?: boolean}} props */
+export function AlarmProblem({ about, inset }) {
+  const problem = useAlarmProblem(about);
   return problem && <Banner {...problem} inset={inset} />;
 }
 
 /** All that a fan should know where alarms are set or switched on. */
-export const AlarmStatus = memo(function AlarmStatus() {
-  const { t } = useLocale();
-  const ringsWhenClosed = useAppSelector((state) => state.device.alarmHealth.ringsWhenClosed);
-  return (
-    <>
-      <AlarmProblem inset />
-      {!ringsWhenClosed && <Banner inset icon={Info} message={t('calendar.status.browserLimit')} />}
-    </>
-  );
-});
+export const AlarmStatus = memo(
+  /** @param {Subject} props */
+  function AlarmStatus({ about }) {
+    const { t } = useLocale();
+    const ringsWhenClosed = useAppSelector((state) => state.device.alarmHealth.ringsWhenClosed);
+    return (
+      <>
+        <AlarmProblem inset about={about} />
+        {!ringsWhenClosed && (
+          <Banner
+            inset
+            icon={Info}
+            message={t('calendar.status.browserLimit', { context: about })}
+          />
+        )}
+      </>
+    );
+  },
+);

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { ErrorText } from '../../components/basics/ErrorText';
 import { Text } from '../../components/basics/Text';
 import { layout, space } from '../../components/basics/tokens';
+import { OptionPill } from '../../components/controls/OptionPill';
 import { AlarmStatus } from '../../components/notices/AlarmStatus';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppSelector } from '../../hooks/useStore';
@@ -11,7 +12,6 @@ import { ALARM_OFFSETS, nextFireTime, stateOf } from '../../utils/calendar/alarm
 import { START_OF_DAY } from '../../utils/calendar/entry';
 import { alarmText } from '../../utils/calendar/entryText';
 import { alarmIcon } from './labels';
-import { OptionPill } from './OptionPill';
 
 /** @import {AlarmOffset} from '../../utils/calendar/alarms' */
 

@@ -1,4 +1,5 @@
 import { useRef } from 'react';
+import { Ringing } from '../../components/notices/Ringing';
 import { Sheet } from '../../components/overlays/Sheet';
 import { useLocale } from '../../hooks/useLocale';
 import { monthOf } from '../../utils/dates';
@@ -6,7 +7,6 @@ import { EntryEditor } from './editor/EntryEditor';
 import { EntryDetail } from './EntryDetail';
 import { FilterPage } from './month/FilterPage';
 import { MonthPicker } from './month/MonthPicker';
-import { RingingAlarm } from './RingingAlarm';
 import { SubscribePage } from './subscribe/SubscribePage';
 
 /** @import {Entry} from '../../utils/calendar/entry' */
@@ -77,7 +77,7 @@ export function CalendarSheet({
           onSaved={onSaved}
         />
       )}
-      <RingingAlarm />
+      <Ringing />
     </Sheet>
   );
 }

@@ -2,8 +2,9 @@ import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../components/basics/Card';
 import { Icon } from '../../components/basics/Icon';
+import { Tag } from '../../components/basics/Tag';
 import { Text } from '../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../components/basics/tokens';
+import { layout, radius, space } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
 import { useLocale } from '../../hooks/useLocale';
 import { useAppDispatch, useAppSelector, useFan } from '../../hooks/useStore';
@@ -35,18 +36,6 @@ function selectOutlook(state, entry) {
   const states = statesFor(selectAlarmsOf(state, entry.id), entry, now);
   if (states.includes('upcoming')) return 'upcoming';
   return states.includes('missed') && localSlot(entry).date >= selectToday(state) ? 'missed' : null;
-}
-
-/** @param {{label: string, solid?: boolean}} props */
-function Tag({ label, solid }) {
-  const { fill, well, hairline } = useTheme();
-  return (
-    <View style={[styles.tag, borderOf(hairline), { backgroundColor: solid ? fill : well }]}>
-      <Text variant="small" tone={solid ? 'onFill' : 'accent'}>
-        {label}
-      </Text>
-    </View>
-  );
 }
 
 /**
@@ -84,8 +73,7 @@ export const EntryRow = memo(
     const { place } = inLanguage(entry);
     const when = date ? timeOnDay(locale, entry, date) : datesText(locale, entry, today);
     const dayOf = date && spanText(locale, entry, date);
-    const agencyTime =
-      entry.source !== 'user' && date === localSlot(entry).date && agencyTimeText(locale, entry);
+    const agencyTime = date === localSlot(entry).date && agencyTimeText(locale, entry);
 
     function open() {
       Keyboard.dismiss();
@@ -110,7 +98,7 @@ export const EntryRow = memo(
           {(isGoing || changed || !!dayOf) && (
             <View style={[layout.wrap, styles.tags]}>
               {!!dayOf && <Tag label={dayOf} />}
-              {isGoing && <Tag solid label={t('calendar.list.going')} />}
+              {isGoing && <Tag look="filled" label={t('calendar.list.going')} />}
               {changed && <Tag label={t('calendar.list.changed')} />}
             </View>
           )}
@@ -131,5 +119,4 @@ export const EntryRow = memo(
 const styles = StyleSheet.create({
   row: { padding: space.md, borderRadius: radius.md },
   tags: { gap: space.xs, paddingTop: space.xs },
-  tag: { paddingHorizontal: space.sm, paddingVertical: 1, borderRadius: radius.sm, borderWidth: 1 },
 });

@@ -40,7 +40,7 @@ export const EntrySummary = memo(
     );
     const { note, place } = inLanguage(entry);
     const kind = kindOf(entry);
-    const agencyTime = entry.source === 'official' && agencyTimeText(locale, entry);
+    const agencyTime = agencyTimeText(locale, entry);
     return (
       <View style={layout.stack}>
         <View style={layout.row}>

@@ -1,33 +1,11 @@
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '../../components/basics/Icon';
+import { Tag } from '../../components/basics/Tag';
 import { Text } from '../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../components/basics/tokens';
+import { layout } from '../../components/basics/tokens';
 import { useLocale } from '../../hooks/useLocale';
-import { useTheme } from '../../hooks/useTheme';
+import { hasSeats } from '../../utils/tickets/marks';
 import { markOf } from '../../utils/tickets/round';
 import { KIND_NAMES, MARK_ICONS, headlineOf, shortName } from './labels';
-
-/** @param {{mark: import('../../utils/tickets/round').Mark}} props */
-function Stamp({ mark }) {
-  const { t } = useLocale();
-  const theme = useTheme();
-  const hasSeat = mark === 'won' || mark === 'paid';
-  const tone = hasSeat ? 'onFill' : 'text';
-  return (
-    <View
-      style={[
-        styles.stamp,
-        borderOf(theme.hairline),
-        { backgroundColor: hasSeat ? theme.fill : theme.well },
-      ]}
-    >
-      <Icon glyph={MARK_ICONS[mark]} size={14} color={theme[tone]} />
-      <Text variant="small" tone={tone}>
-        {t(`tickets.stamp.${mark}`)}
-      </Text>
-    </View>
-  );
-}
 
 /**
  * A round's name, the fan's mark and the countdown.
@@ -53,7 +31,15 @@ export function RoundSummary({ sale, now, large }) {
             {kind}
           </Text>
         )}
-        {mark && <Stamp mark={mark} />}
+        {mark && ticket && (
+          <View style={styles.stamp}>
+            <Tag
+              label={t(`tickets.stamp.${mark}`)}
+              icon={MARK_ICONS[mark]}
+              look={hasSeats(ticket) ? 'filled' : 'quiet'}
+            />
+          </View>
+        )}
       </View>
       <Text variant={large ? 'title' : 'heading'} tone={headline.tone}>
         {headline.text}
@@ -64,14 +50,5 @@ export function RoundSummary({ sale, now, large }) {
 
 const styles = StyleSheet.create({
   name: { flexShrink: 1 },
-  stamp: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.xs,
-    marginLeft: 'auto',
-    paddingHorizontal: space.sm,
-    paddingVertical: 3,
-    borderRadius: radius.round,
-    borderWidth: 1,
-  },
+  stamp: { marginLeft: 'auto', maxWidth: '100%' },
 });

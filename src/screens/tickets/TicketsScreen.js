@@ -21,9 +21,9 @@ import { ROUNDS } from '../../services/content/partNames';
 import { deviceActions } from '../../services/store/deviceSlice';
 import { fanActions } from '../../services/store/fanSlice';
 import { selectToday } from '../../services/store/selectors';
+import { acknowledgeReminders } from '../../services/store/ticketThunks';
 import { isRoundId, roundId } from '../../utils/tickets/round';
 import { draftOf } from '../../utils/tickets/roundDraft';
-import { acknowledgeReminders } from './marking';
 import { RemindOfOffer } from './RemindOfOffer';
 import { RoundList } from './RoundList';
 import { RoundNotices } from './RoundNotices';
@@ -103,7 +103,7 @@ export function TicketsScreen() {
           <Banner
             icon={TicketX}
             message={t('tickets.gone')}
-            actions={[{ label: t('tickets.dismiss'), onPress: () => setWasGone(false) }]}
+            actions={[{ label: t('calendar.dismiss'), onPress: () => setWasGone(false) }]}
           />
         )}
         <RoundNotices />

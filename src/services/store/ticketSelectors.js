@@ -1,7 +1,8 @@
 import { createSelector, lruMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import { shallowEqual } from 'react-redux';
-import { dueReminders, timeReminders, upcomingReminders } from '../../utils/tickets/reminders';
+import { upcomingAlarms } from '../../utils/calendar/alarms';
+import { dueReminders, timeReminders } from '../../utils/tickets/reminders';
 import { selectNow, selectZone } from './selectors';
 
 /** @import {Reminder} from '../../utils/tickets/reminders' */
@@ -32,7 +33,7 @@ export const selectReminders = createSelector([selectTickets, selectZone], (tick
 
 export const selectUpcomingReminders = createSelector(
   [selectReminders, selectNow],
-  upcomingReminders,
+  (reminders, now) => upcomingAlarms(reminders, now),
   UNTIL_IT_DIFFERS,
 );
 

@@ -126,7 +126,7 @@ export function withRepeatsAhead(alarms, now) {
   return [...new Set([...alarms, ...placed])].sort(soonestFirst);
 }
 
-/** @type {(alarms: TimedAlarm[], now: number) => TimedAlarm[]} */
+/** @type {<T extends {fireAt: number}>(alarms: T[], now: number) => T[]} Or a ticket's reminders. */
 export const upcomingAlarms = (alarms, now) => alarms.filter((alarm) => alarm.fireAt > now);
 
 /**

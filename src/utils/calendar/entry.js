@@ -41,7 +41,7 @@ export const START_OF_DAY = '09:00';
  * @property {string} id Begins with its source, so that two sources never collide.
  * @property {'official' | 'user' | 'birthday' | 'round'} source The last two are made from a talent
  *   and from a ticket round.
- * @property {{roundId: string, step: 'closesAt' | 'payBy'}} [deadline] Which one, if from a round.
+ * @property {{roundId: string, step: 'closesAt' | 'payBy', isSale: boolean}} [deadline] Which one, if from a round.
  * @property {string} title
  * @property {string} [note]
  * @property {string} [place]

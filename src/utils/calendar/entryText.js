@@ -11,10 +11,15 @@ import { endOf, isBirthdayId, localSpan } from './occurrences';
 
 /** @typedef {{now: number, canRing: boolean}} Moment */
 
+/** @type {(writing: Writing, name: string, of: {step: import('../tickets/round').Step, isSale: boolean}) => string} Here and in the fan's own calendar app. */
+export const stepTitle = ({ t }, name, { step, isSale }) =>
+  t(`exporting.step.${step}`, { name, context: isSale ? 'sale' : undefined });
+
 /** @type {(writing: Writing, entry: Pick<import('./entry').Entry, 'source' | 'deadline' | 'title' | 'translations'>) => string} */
-export function titleOf({ t, inLanguage }, entry) {
+export function titleOf(writing, entry) {
+  const { t, inLanguage } = writing;
   const { title } = inLanguage(entry);
-  if (entry.deadline) return t(`calendar.deadline.${entry.deadline.step}`, { event: title });
+  if (entry.deadline) return stepTitle(writing, title, entry.deadline);
   return entry.source === 'birthday' ? t('calendar.birthdayOf', { name: title }) : title;
 }
 
@@ -49,6 +54,8 @@ export function utcOffsetText(minutes) {
  * @type {(writing: Writing, timing: Timing) => string | null}
  */
 export function agencyTimeText({ t, format }, timing) {
+  // With no offset it may be the fan's own, which a change of clocks has moved.
+  if (timing.utcOffset === undefined && (timing.time ?? '') < '24:00') return null;
   const { date, time } = localSlot(timing);
   if (date === timing.date && time === timing.time) return null;
   const when = format.shortDate(timing, date);

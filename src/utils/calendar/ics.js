@@ -2,9 +2,9 @@
 import { createEvents } from 'ics';
 import { MINUTE, addDays } from '../dates';
 import { safeLink } from '../links';
-import { STEPS } from '../tickets/round';
+import { STEPS, isSale } from '../tickets/round';
 import { startOf } from './entry';
-import { titleOf } from './entryText';
+import { stepTitle, titleOf } from './entryText';
 import { endOf, localSpan } from './occurrences';
 
 /** @import {DateTime, EventAttributes} from 'ics' */
@@ -115,14 +115,13 @@ function eventOf(writing, item, now) {
 }
 
 /** @type {(writing: Writing, round: Round) => Item[]} A deadline has the id that it has on the grid. */
-function stepsOf({ t, inLanguage }, round) {
-  const { id, event, title, kind, note, url } = inLanguage(round);
-  const name = title ? t('exporting.round', { event, title }) : event;
-  const context = kind === 'lottery' ? undefined : 'sale';
+function stepsOf(writing, round) {
+  const { id, event, title, note, url } = writing.inLanguage(round);
+  const name = title ? writing.t('exporting.round', { event, title }) : event;
   return STEPS.flatMap((step) => {
     const timing = round[step];
     if (!timing) return [];
-    const title = t(`exporting.step.${step}`, { name, context });
+    const title = stepTitle(writing, name, { step, isSale: isSale(round) });
     return { id: `${id}#${step}`, title, note, url, ...timing };
   });
 }

@@ -11,7 +11,7 @@ import {
   localTime,
 } from '../dates';
 import { asWritten } from '../locale/translations';
-import { DEADLINES } from '../tickets/round';
+import { DEADLINES, isSale } from '../tickets/round';
 import { entryId, localSlot, startOf } from './entry';
 
 /** @import {Talent} from '../roster' */
@@ -178,7 +178,7 @@ export function deadlinesOf(round) {
       id: `${id}#${step}`,
       source: 'round',
       kind: 'event_application',
-      deadline: { roundId: id, step },
+      deadline: { roundId: id, step, isSale: isSale(round) },
       title: event,
       translations:
         translations && mapValues(translations, (texts) => ({ title: texts.event ?? event })),

@@ -1,7 +1,7 @@
 import sortBy from 'lodash/sortBy';
 import { localDate } from '../dates';
 import { reminderText, roundName } from '../tickets/reminderText';
-import { MAX_PENDING } from './alarms';
+import { MAX_PENDING, upcomingAlarms } from './alarms';
 import { titleOf, whenText } from './entryText';
 
 /** @import {Writing} from '../locale/types' */
@@ -28,7 +28,6 @@ function contentOf(writing, ring) {
  * @param {number} now
  */
 export const planNotifications = (writing, rings, now) =>
-  sortBy(rings, 'fireAt')
-    .filter(({ fireAt }) => fireAt > now)
+  sortBy(upcomingAlarms(rings, now), 'fireAt')
     .slice(0, MAX_PENDING)
     .map((ring) => ({ id: ring.id, ...contentOf(writing, ring), fireAt: ring.fireAt }));

@@ -1,7 +1,8 @@
 // The part of Next up that needs the catalogue. It only fills the places that are left.
 import uniqBy from 'lodash/uniqBy';
 import { occurrencesIn } from '../calendar/occurrences';
-import { isOnlyAutomatic, markOf } from '../tickets/round';
+import { hasSeats } from '../tickets/marks';
+import { isOfEvent, isOnlyAutomatic, markOf } from '../tickets/round';
 import { PLACES, daysAhead, entryItems, isPressing, saleItems } from './item';
 
 /** @import {Entry, Kind} from '../calendar/entry' */
@@ -37,11 +38,10 @@ export function followedNextUp({ rounds, entries, talents }, { followedIds, tick
     talentIds.length === 0 || talentIds.some((id) => followedIds.includes(id));
   const marked = tickets.filter((ticket) => markOf(ticket) && !isOnlyAutomatic(ticket));
   /** @param {Round} round A fan who has a seat needs no word of the event's other sales. */
-  const isDealtWith = ({ id, event }) =>
+  const isDealtWith = (round) =>
     marked.some(
       (ticket) =>
-        ticket.round.id === id ||
-        (ticket.round.event === event && (markOf(ticket) === 'won' || markOf(ticket) === 'paid')),
+        ticket.round.id === round.id || (hasSeats(ticket) && isOfEvent(round, ticket.round.event)),
     );
 
   const ofRounds = rounds

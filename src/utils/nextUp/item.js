@@ -1,7 +1,7 @@
 // One thing that Home may show under Next up.
 import { startOf } from '../calendar/entry';
 import { endOf, localSpan, occurrenceId } from '../calendar/occurrences';
-import { DAY, addDays, instantOf, localDate } from '../dates';
+import { DAY, END_OF_DAY, addDays, instantOf, localDate } from '../dates';
 
 /** @import {Timing} from '../calendar/entry' */
 /** @import {Occurrence} from '../calendar/occurrences' */
@@ -71,6 +71,6 @@ export function entryItems(entry, now) {
     // Not every old application entry is a deadline: an untimed or long one may be the opening.
     return [allDay || isLong ? { ...item, about: 'entry' } : item];
   }
-  const end = endOf(entry) ?? (isLong ? instantOf(endDate, '23:59') : item.at);
+  const end = endOf(entry) ?? (isLong ? instantOf(endDate, END_OF_DAY) : item.at);
   return firstAhead([{ ...item, about: 'ongoing', at: end }], now);
 }

@@ -1,7 +1,7 @@
 // The order of the Tickets screen.
 import groupBy from 'lodash/groupBy';
 import { DAY } from '../dates';
-import { isOnlyAutomatic, markOf } from './round';
+import { isOfEvent, isOnlyAutomatic, markOf } from './round';
 import { lastTimeOf, nextStepOf, phaseOf, taskOf, timesOf } from './standing';
 
 /** @import {Round, Ticket} from './round' */
@@ -13,7 +13,8 @@ const SECTIONS = /** @type {const} */ (['now', 'open', 'coming', 'past']);
 
 /**
  * @typedef {(typeof SECTIONS)[number]} Section
- * @typedef {{round: Round, times: Times, ticket?: Ticket}} Sale A round, with the fan's part in it.
+ * @typedef {{round: Round, times: Times, event: string, ticket?: Ticket}} Sale A round, with the
+ *   fan's part in it, and the `event` that it is listed under.
  *
  * @typedef {object} Row
  * @property {Sale} sale
@@ -24,7 +25,7 @@ const SECTIONS = /** @type {const} */ (['now', 'open', 'coming', 'past']);
  */
 
 /** @type {(round: Round) => Sale} */
-export const saleOf = (round) => ({ round, times: timesOf(round) });
+export const saleOf = (round) => ({ round, times: timesOf(round), event: round.event });
 
 /**
  * The agency's rounds, and then those that only the fan's data has.
@@ -34,8 +35,10 @@ export const saleOf = (round) => ({ round, times: timesOf(round) });
 export function withTickets(listed, tickets) {
   const sales = new Map(listed.map((sale) => [sale.round.id, sale]));
   for (const ticket of tickets) {
-    const { id } = ticket.round;
-    sales.set(id, { ...(sales.get(id) ?? saleOf(ticket.round)), ticket });
+    const { id, source, event } = ticket.round;
+    const sale = sales.get(id) ?? saleOf(ticket.round);
+    const kin = source === 'user' && listed.find(({ round }) => isOfEvent(round, event));
+    sales.set(id, { ...sale, event: (kin || sale).event, ticket });
   }
   return sales;
 }
@@ -76,9 +79,9 @@ export function listRounds(sales, now) {
     /** @type {Map<string, Sale[]>} */
     const events = new Map();
     for (const { sale } of ranked) {
-      const together = events.get(sale.round.event);
+      const together = events.get(sale.event);
       if (together) together.push(sale);
-      else events.set(sale.round.event, [sale]);
+      else events.set(sale.event, [sale]);
     }
     return [...events.values()].flatMap((together, place) =>
       together.map((sale, index) => ({
@@ -95,13 +98,13 @@ export function listRounds(sales, now) {
 /**
  * The event's next chance that the fan hasn't taken: one that is open, or else the first to open.
  *
- * @type {(lost: Round, sales: Iterable<Sale>, now: number) => Sale | undefined}
+ * @type {(lost: Sale, sales: Iterable<Sale>, now: number) => Sale | undefined}
  */
 export function nextRoundAfter(lost, sales, now) {
   const chances = [...sales].filter(
-    ({ round, times, ticket }) =>
-      round.event === lost.event &&
-      round.id !== lost.id &&
+    ({ round, times, event, ticket }) =>
+      event === lost.event &&
+      round.id !== lost.round.id &&
       !ticket?.removed &&
       (markOf(ticket) ?? 'remind') === 'remind' &&
       phaseOf(times, now) !== 'closed',

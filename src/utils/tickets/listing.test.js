@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { DAY } from '../dates';
-import { listRounds, nextRoundAfter, saleOf, sectionOf } from './listing';
+import { listRounds, nextRoundAfter, saleOf, sectionOf, withTickets } from './listing';
 import { findOverlaps } from './overlaps';
 import { MARKS } from './round';
 
@@ -104,7 +104,7 @@ test('the next round is the same event’s soonest that the fan can still enter'
     sale('removed', [-1, 2], { mark: 'remind', removed: true }),
     sale('other', [-1, 2], { event: 'Festival' }),
   ];
-  const next = (...more) => nextRoundAfter(lost.round, [...useless, ...more], NOW)?.round.id;
+  const next = (...more) => nextRoundAfter(lost, [...useless, ...more], NOW)?.round.id;
   expect(next()).toBeUndefined();
   expect(next(sale('later', [9, 10]), sale('sooner', [3, 20]))).toBe('sooner');
   expect(next(sale('sooner', [3, 20]), sale('open', [-1, 30]))).toBe('open');
@@ -137,4 +137,12 @@ describe('two wins', () => {
     expect(overlapping(EVENING, { now: NOW + 60 * DAY })).toEqual([]);
     expect(overlapping(EVENING, { mark: 'lost' })).toEqual([]);
   });
+});
+
+test('a fan’s own round joins the event that they named in their own language', () => {
+  const club = { ...sale('club', [-1, 2]).round, translations: { ja: { event: 'ツアー' } } };
+  const own = { ...sale('own', [-1, 9], { event: 'ツアー' }).round, source: 'user' };
+  const sales = withTickets([saleOf(club)], [{ round: own, marks: [] }]);
+  expect(listRounds(sales.values(), NOW).map((row) => row.startsEvent)).toEqual([true, false]);
+  expect(nextRoundAfter(sales.get('club'), sales.values(), NOW).round).toBe(own);
 });

@@ -1,7 +1,7 @@
 import { startOf } from '../calendar/entry';
 import { localSpan, endOf } from '../calendar/occurrences';
 import { HOUR, addDays, instantOf } from '../dates';
-import { markOf } from './round';
+import { hasSeats } from './marks';
 
 /** @import {Entry} from '../calendar/entry' */
 /** @import {Round, Ticket} from './round' */
@@ -29,7 +29,7 @@ function stretchOf(show) {
 export function findOverlaps(tickets, shows, now) {
   const byId = new Map(shows.map((show) => [show.id, show]));
   const seats = tickets
-    .filter((ticket) => markOf(ticket) === 'won' || markOf(ticket) === 'paid')
+    .filter(hasSeats)
     .flatMap(({ round, wonShowIds }) =>
       wonShowIds.flatMap((id) => {
         const show = byId.get(id);

@@ -1,5 +1,7 @@
+import { startOf } from '../calendar/entry';
 import { whenText } from '../calendar/entryText';
-import { markOf } from './round';
+import { localDate } from '../dates';
+import { isSale, markOf } from './round';
 
 /** @import {Writing} from '../locale/types' */
 /** @import {Move, RoundNotice} from './changes' */
@@ -14,8 +16,8 @@ export function roundName({ t, inLanguage }, round) {
 
 /** @type {(ticket: Ticket) => Record<Step, 'opens' | 'apply' | 'onSale' | 'buy' | 'results' | 'pay' | 'payIfWon'>} */
 const tasksOf = (ticket) => ({
-  opensAt: ticket.round.kind === 'lottery' ? 'opens' : 'onSale',
-  closesAt: ticket.round.kind === 'lottery' ? 'apply' : 'buy',
+  opensAt: isSale(ticket.round) ? 'onSale' : 'opens',
+  closesAt: isSale(ticket.round) ? 'buy' : 'apply',
   resultsAt: 'results',
   payBy: markOf(ticket) === 'won' ? 'pay' : 'payIfWon',
 });
@@ -44,6 +46,16 @@ export function reminderText(writing, { ticket, step }, today) {
       );
     }),
   );
+}
+
+/** @type {(writing: Writing, reminder: Reminder, now: number) => string} One that waits in the app can outlast its deadline. */
+export function dueReminderText(writing, reminder, now) {
+  const today = localDate(now);
+  const step = STEPS_NAMED[reminder.step].includes('payBy') ? 'payBy' : 'closesAt';
+  const deadline = reminder.ticket.round[step];
+  return deadline && startOf(deadline) <= now
+    ? writing.t(`reminders.passed.${step}`, { when: whenText(writing, deadline, today) })
+    : reminderText(writing, reminder, today);
 }
 
 /** @type {(writing: Writing, notice: RoundNotice) => string} */

@@ -4,9 +4,9 @@ import uniqBy from 'lodash/uniqBy';
 import { startOf } from '../calendar/entry';
 import { HOUR, MINUTE, addDays, instantOf, localDate, localTime } from '../dates';
 import { isStillToCome } from '../wrongClock';
-import { markOf } from './round';
+import { STEPS_AWAITED, markOf } from './round';
 
-/** @import {Mark, Step, Ticket} from './round' */
+/** @import {Step, Ticket} from './round' */
 
 /**
  * @typedef {object} Reminder
@@ -23,15 +23,6 @@ const NIGHT_BEGINS = '23:00';
 const MORNING = '08:00';
 const EVENING = '21:00';
 const SHORT_NOTICE = 15 * MINUTE;
-
-/** @type {Record<Mark, Step[]>} */
-const STEPS_AWAITED = {
-  remind: ['opensAt', 'closesAt'],
-  applied: ['resultsAt', 'payBy'],
-  won: ['payBy'],
-  lost: [],
-  paid: [],
-};
 
 /** @type {(instant: number) => string | null} The date on which its night began, if it is in one. */
 function nightOf(instant) {
@@ -102,9 +93,6 @@ export function remindersOf(ticket) {
 
 /** @type {(tickets: Ticket[]) => Reminder[]} Soonest first. */
 export const timeReminders = (tickets) => sortBy(tickets.flatMap(remindersOf), 'fireAt');
-
-/** @type {(reminders: Reminder[], now: number) => Reminder[]} */
-export const upcomingReminders = (reminders, now) => reminders.filter(({ fireAt }) => fireAt > now);
 
 /** @type {(reminders: Reminder[], now: number) => Reminder[]} Those that rang, or should have, unseen. */
 export const dueReminders = (reminders, now) =>

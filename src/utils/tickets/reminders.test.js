@@ -4,10 +4,11 @@ import { springRound } from '../../../test/support/sampleRound';
 import { timeAlarms } from '../calendar/alarms';
 import { startOf } from '../calendar/entry';
 import { planNotifications } from '../calendar/plan';
+import { upcomingAlarms } from '../calendar/alarms';
 import { DAY, HOUR, MINUTE, instantOf, localDate, localTime } from '../dates';
 import { withRound } from './changes';
 import { newTicket, withMark } from './marks';
-import { dueReminders, remindersOf, upcomingReminders } from './reminders';
+import { dueReminders, remindersOf } from './reminders';
 import { MARKS, ROUND_KINDS, STEPS } from './round';
 
 const EARLY = Date.parse('2027-02-01T00:00Z');
@@ -18,7 +19,7 @@ const marked = (round, mark, now = EARLY) => withMark(newTicket(round, now), mar
 const timesOf = (reminders) => reminders.map(({ fireAt }) => clock(fireAt));
 const rings = (ticket, step) =>
   timesOf(remindersOf(ticket).filter((each) => !step || each.step === step));
-const coming = (ticket, now) => timesOf(upcomingReminders(remindersOf(ticket), now));
+const coming = (ticket, now) => timesOf(upcomingAlarms(remindersOf(ticket), now));
 const due = (ticket, now) => timesOf(dueReminders(remindersOf(ticket), now));
 
 beforeEach(() => global.setTimeZone('Asia/Tokyo'));

@@ -44,6 +44,15 @@ export const MARKS = /** @type {const} */ (['remind', 'applied', 'won', 'lost', 
  * @property {boolean} removed Whether the agency no longer lists it.
  */
 
+/** @type {Record<Mark, Step[]>} Those that a fan is reminded of, and counts down to. */
+export const STEPS_AWAITED = {
+  remind: ['opensAt', 'closesAt'],
+  applied: ['resultsAt', 'payBy'],
+  won: ['payBy'],
+  lost: [],
+  paid: [],
+};
+
 const PREFIX = 'round:';
 
 /** @type {(source: Round['source'], id: string) => string} Never an entry's id. */
@@ -51,6 +60,14 @@ export const roundId = (source, id) => `${PREFIX}${source}:${id}`;
 
 /** @param {string} id */
 export const isRoundId = (id) => id.startsWith(PREFIX);
+
+/** @param {Pick<Round, 'kind'>} round Its seats are bought, and not applied for. */
+export const isSale = ({ kind }) => kind === 'first_come' || kind === 'resale';
+
+/** @type {(round: Round, event: string) => boolean} A fan types an event's name as they are shown it. */
+export const isOfEvent = (round, event) =>
+  round.event === event ||
+  Object.values(round.translations ?? {}).some((texts) => texts.event === event);
 
 /** @type {(ticket?: Ticket) => Mark | undefined} */
 export const markOf = (ticket) => ticket?.marks.at(-1);

@@ -1,6 +1,6 @@
 // A round of the fan's own, as its editor holds it.
 import { timeError } from '../calendar/draft';
-import { isCalendarDate } from '../dates';
+import { END_OF_DAY, isCalendarDate } from '../dates';
 import { safeLink } from '../links';
 import { TEXT_RULES, readTypedText } from '../typedText';
 import { DEADLINES, STEPS } from './round';
@@ -14,8 +14,6 @@ export const ROUND_TEXTS = {
   title: { ...TEXT_RULES.title, optional: true },
   url: { max: 500, optional: true },
 };
-
-export const END_OF_DAY = '23:59';
 
 /**
  * @typedef {{date: string, time: string}} Slot

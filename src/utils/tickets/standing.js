@@ -2,7 +2,7 @@
 import { startOf } from '../calendar/entry';
 import { DAY } from '../dates';
 import { marksOffered } from './marks';
-import { STEPS } from './round';
+import { STEPS, STEPS_AWAITED } from './round';
 
 /** @import {Mark, Round, Step} from './round' */
 
@@ -54,19 +54,12 @@ export function taskOf(times, mark, now) {
   return mark === 'applied' && areResultsOut(times, now) ? 'check' : undefined;
 }
 
-/** @type {Record<Mark, Step[]>} */
-const AWAITED = {
-  remind: ['opensAt', 'closesAt'],
-  applied: ['resultsAt', 'payBy'],
-  won: ['payBy'],
-  lost: [],
-  paid: [],
-};
-
 /** @type {(times: Times, mark: Mark | undefined, now: number) => Step | undefined} The one to count down to. */
 export function nextStepOf(times, mark = 'remind', now) {
   const mayHaveApplied = mark === 'remind' && isUnsettled(times, now);
-  return AWAITED[mayHaveApplied ? 'applied' : mark].find((step) => (times[step] ?? now) > now);
+  return STEPS_AWAITED[mayHaveApplied ? 'applied' : mark].find(
+    (step) => (times[step] ?? now) > now,
+  );
 }
 
 /**

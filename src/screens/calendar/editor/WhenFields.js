@@ -4,10 +4,10 @@ import { View } from 'react-native';
 import { Text } from '../../../components/basics/Text';
 import { layout } from '../../../components/basics/tokens';
 import { DateTimeField } from '../../../components/controls/DateTimeField';
+import { OptionPill } from '../../../components/controls/OptionPill';
 import { Toggle } from '../../../components/controls/Toggle';
 import { useLocale } from '../../../hooks/useLocale';
 import { movedTo } from '../../../utils/calendar/draft';
-import { OptionPill } from '../OptionPill';
 
 /** @import {Draft, DraftErrors} from '../../../utils/calendar/draft' */
 

@@ -37,7 +37,7 @@ function NextReminder({ roundId }) {
               })}
         </LiveText>
       </View>
-      {fireAt !== undefined && <AlarmStatus />}
+      {fireAt !== undefined && <AlarmStatus about="reminders" />}
     </>
   );
 }

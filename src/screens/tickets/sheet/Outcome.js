@@ -11,12 +11,12 @@ import { roundName, roundNoticeText } from '../../../utils/tickets/reminderText'
 import { headlineOf, shortName } from '../labels';
 import { useOverlaps } from '../useSales';
 
-/** @import {Round} from '../../../utils/tickets/round' */
+/** @import {Sale} from '../../../utils/tickets/listing' */
 
 /**
  * @param {{
- *   lost: Round,
- *   sales: Map<string, import('../../../utils/tickets/listing').Sale>,
+ *   lost: Sale,
+ *   sales: Map<string, Sale>,
  *   now: number,
  *   onOpen: (id: string) => void,
  * }} props

@@ -1,5 +1,6 @@
 import Pencil from 'lucide-react-native/icons/pencil';
 import { View } from 'react-native';
+import { Tag } from '../../../components/basics/Tag';
 import { Text } from '../../../components/basics/Text';
 import { layout } from '../../../components/basics/tokens';
 import { AddToCalendar } from '../../../components/calendar/AddToCalendar';
@@ -41,11 +42,7 @@ function Shows({ shows }) {
       {shows.map((show) => (
         <View key={show.id} accessible style={layout.row}>
           <ShowText show={show} />
-          {going.includes(show.id) && (
-            <Text variant="strong" tone="accent">
-              {t('tickets.shows.going')}
-            </Text>
-          )}
+          {going.includes(show.id) && <Tag look="filled" label={t('calendar.list.going')} />}
         </View>
       ))}
     </View>
@@ -90,7 +87,13 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
       footer={question}
       actions={
         round.source === 'user' && (
-          <Button label={t('tickets.edit')} icon={Pencil} iconOnly look="soft" onPress={edit} />
+          <Button
+            label={t('calendar.entry.edit')}
+            icon={Pencil}
+            iconOnly
+            look="soft"
+            onPress={edit}
+          />
         )
       }
     >
@@ -100,7 +103,7 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
       <Overlaps roundId={id} />
       {mark === 'lost' && (
         <NextChance
-          lost={round}
+          lost={sale}
           {...{ sales, now }}
           onOpen={(next) => leaveFor({ name: 'round', id: next })}
         />

@@ -1,15 +1,16 @@
 import { StyleSheet, View } from 'react-native';
 import { ErrorText } from '../../../components/basics/ErrorText';
 import { Text } from '../../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../../components/basics/tokens';
+import { borderOf, layout, space } from '../../../components/basics/tokens';
 import { DateTimeField } from '../../../components/controls/DateTimeField';
+import { OptionPill } from '../../../components/controls/OptionPill';
 import { TextField } from '../../../components/controls/TextField';
 import { Toggle } from '../../../components/controls/Toggle';
-import { Touchable } from '../../../components/controls/Touchable';
 import { useLocale } from '../../../hooks/useLocale';
 import { useTheme } from '../../../hooks/useTheme';
+import { END_OF_DAY } from '../../../utils/dates';
 import { ROUND_KINDS } from '../../../utils/tickets/round';
-import { END_OF_DAY, ROUND_TEXTS, newSlot, stepsOfKind } from '../../../utils/tickets/roundDraft';
+import { ROUND_TEXTS, newSlot, stepsOfKind } from '../../../utils/tickets/roundDraft';
 import { KIND_NAMES } from '../labels';
 
 /** @import {RoundDraft, RoundErrors} from '../../../utils/tickets/roundDraft' */
@@ -19,30 +20,17 @@ import { KIND_NAMES } from '../labels';
 /** @param {Pick<Props, 'draft' | 'onChange'>} props */
 function KindOptions({ draft, onChange }) {
   const { t } = useLocale();
-  const { fill, well, outline } = useTheme();
   return (
     <View role="radiogroup" aria-label={t('tickets.fields.kind')} style={layout.wrap}>
-      {ROUND_KINDS.map((kind) => {
-        const on = kind === draft.kind;
-        return (
-          <Touchable
-            key={kind}
-            role="radio"
-            aria-checked={on}
-            onPress={() => onChange({ kind })}
-            style={[
-              layout.centre,
-              styles.kind,
-              borderOf(on ? outline : well),
-              { backgroundColor: on ? fill : well },
-            ]}
-          >
-            <Text variant={on ? 'strong' : 'body'} tone={on ? 'onFill' : 'text'}>
-              {t(KIND_NAMES[kind])}
-            </Text>
-          </Touchable>
-        );
-      })}
+      {ROUND_KINDS.map((kind) => (
+        <OptionPill
+          key={kind}
+          role="radio"
+          label={t(KIND_NAMES[kind])}
+          on={kind === draft.kind}
+          onPress={() => onChange({ kind })}
+        />
+      ))}
     </View>
   );
 }
@@ -77,7 +65,7 @@ function StepFields({ step, draft, errors, today, onChange }) {
             mode="time"
             label={t('tickets.stepFields.time', { step: name })}
             value={slot.time}
-            error={field === 'time' ? t('tickets.errors.time') : undefined}
+            error={field === 'time' ? t('calendar.errors.time') : undefined}
             onChange={(time) => onChange({ [step]: { ...slot, time } })}
           />
         </>
@@ -119,6 +107,5 @@ export function RoundFields(props) {
 }
 
 const styles = StyleSheet.create({
-  kind: { flexGrow: 1, paddingHorizontal: space.md, borderRadius: radius.round, borderWidth: 1 },
   step: { gap: space.sm, paddingTop: space.sm, borderTopWidth: 1 },
 });

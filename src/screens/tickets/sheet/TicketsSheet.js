@@ -1,9 +1,9 @@
 import { AlarmStatus } from '../../../components/notices/AlarmStatus';
+import { Ringing } from '../../../components/notices/Ringing';
 import { Confirm } from '../../../components/overlays/Confirm';
 import { Sheet, SheetPage } from '../../../components/overlays/Sheet';
 import { useLocale } from '../../../hooks/useLocale';
 import { RemindOfSwitches } from '../RemindOfSwitches';
-import { RingingReminder } from '../RingingReminder';
 import { RoundDetail } from './RoundDetail';
 import { RoundEditor } from './RoundEditor';
 
@@ -21,9 +21,9 @@ export function TicketsSheet({ page, wanted, sales, show, leaveFor }) {
   const sale = page.name === 'round' && sales.get(page.id);
   const question = wanted !== undefined && (
     <Confirm
-      question={t('tickets.discard.question')}
-      confirmLabel={t('tickets.discard.confirm')}
-      cancelLabel={t('tickets.discard.cancel')}
+      question={t('calendar.editor.discardQuestion')}
+      confirmLabel={t('calendar.editor.discard')}
+      cancelLabel={t('calendar.editor.keepEditing')}
       onConfirm={() => show(wanted)}
       onCancel={() => show(page)}
     />
@@ -33,14 +33,14 @@ export function TicketsSheet({ page, wanted, sales, show, leaveFor }) {
       {page.name === 'remindOf' && (
         <SheetPage title={t('tickets.remindOf.title')} onClose={close}>
           <RemindOfSwitches />
-          <AlarmStatus />
+          <AlarmStatus about="reminders" />
         </SheetPage>
       )}
       {page.name === 'round' && sale && (
         <RoundDetail key={page.id} {...{ page, sale, sales, question, show, leaveFor }} />
       )}
       {page.name === 'editor' && <RoundEditor {...{ page, question, show }} onClose={close} />}
-      <RingingReminder />
+      <Ringing />
     </Sheet>
   );
 }

@@ -1,9 +1,9 @@
 import { StyleSheet } from 'react-native';
-import { Icon } from '../../components/basics/Icon';
-import { Text } from '../../components/basics/Text';
-import { borderOf, layout, radius, space } from '../../components/basics/tokens';
-import { Touchable } from '../../components/controls/Touchable';
 import { useTheme } from '../../hooks/useTheme';
+import { Icon } from '../basics/Icon';
+import { Text } from '../basics/Text';
+import { borderOf, layout, radius, space } from '../basics/tokens';
+import { Touchable } from './Touchable';
 
 /**
  * One of a wrapping row of choices on a sheet. It keeps its size when chosen.
@@ -12,7 +12,7 @@ import { useTheme } from '../../hooks/useTheme';
  *   role: 'checkbox' | 'radio',
  *   label: string,
  *   spoken?: string,
- *   icon: import('../../components/basics/Icon').Glyph,
+ *   icon?: import('../basics/Icon').Glyph,
  *   on: boolean,
  *   onPress: () => void,
  * }} props
@@ -32,7 +32,7 @@ export function OptionPill({ role, label, spoken, icon, on, onPress }) {
         { backgroundColor: on ? theme.fill : theme.well },
       ]}
     >
-      <Icon glyph={icon} size={16} color={on ? theme.onFill : theme.muted} />
+      {icon && <Icon glyph={icon} size={16} color={on ? theme.onFill : theme.muted} />}
       <Text variant="label" tone={on ? 'onFill' : 'text'} style={styles.label}>
         {label}
       </Text>

@@ -1,8 +1,8 @@
-import { deviceActions } from '../../services/store/deviceSlice';
-import { fanActions } from '../../services/store/fanSlice';
-import { selectDueReminders } from '../../services/store/ticketSelectors';
+import { deviceActions } from './deviceSlice';
+import { fanActions } from './fanSlice';
+import { selectDueReminders } from './ticketSelectors';
 
-/** @import {Thunk} from '../../services/store/createStore' */
+/** @import {Thunk} from './createStore' */
 
 /** @type {(roundId: string) => Thunk<void>} Clears the badge that a round's reminders raised. */
 export const acknowledgeReminders = (roundId) => (dispatch, getState) => {
