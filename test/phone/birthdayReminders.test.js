@@ -1,5 +1,15 @@
 import { TALENTS, sampleManifest } from '../support/sampleManifest.mjs';
-import { leaveAndReturn, network, onboard, press, ringTimes, screen, settle, tray } from './phone';
+import {
+  leaveAndReturn,
+  network,
+  onboard,
+  press,
+  relaunch,
+  ringTimes,
+  screen,
+  settle,
+  tray,
+} from './phone';
 import { act } from '@testing-library/react-native';
 
 const NINE_IN_NEW_YORK = '2027-03-05T14:00:00.000Z';
@@ -23,6 +33,29 @@ test('a birthday rings at 09:00, and a tap opens it and clears the badge', async
   expect(screen.getByRole('heading', { name: 'Momo’s birthday' })).toBeOnTheScreen();
   await press('Close');
   await press('Back');
+  expect(screen.queryByText('1 alarm due')).toBeNull();
+});
+
+test('a birthday that the agency lists only as an entry rings too, until it is seen', async () => {
+  const listed = { title: 'Momo day', date: '2027-03-05', kind: 'birthday', talentIds: ['pink'] };
+  const officialEntries = [
+    { ...listed, id: 'day' },
+    { ...listed, id: 'stream', time: '20:00' },
+    { ...listed, id: 'other', date: '2027-03-06', talentIds: ['black'] },
+  ];
+  network.publish(sampleManifest({ officialEntries }));
+  await onboard();
+  await press(/^Tickets/);
+  await press('Remind me of every birthday', 'switch');
+  await press('Back');
+  expect(ringTimes()).toEqual([NINE_IN_NEW_YORK]);
+  await leaveAndReturn(Date.parse(NINE_IN_NEW_YORK));
+  await press('1 alarm due');
+  await press('Open');
+  expect(screen.getByText('Entry 1 of 2')).toBeOnTheScreen();
+  await press('Close');
+  await press('Back');
+  await relaunch();
   expect(screen.queryByText('1 alarm due')).toBeNull();
 });
 

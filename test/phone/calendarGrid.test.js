@@ -156,6 +156,17 @@ describe('search', () => {
     expect(titles()).toEqual(['Spring fair']);
   });
 
+  test('finds an entry by its new title, when it was renamed since the last visit', async () => {
+    const show = { id: 'show', date: '2027-04-01' };
+    for (const [index, title] of ['Lantern night', 'Comet night'].entries()) {
+      await press('Back');
+      await publish({ contentVersion: 3 + index, officialEntries: [{ ...show, title }] });
+      await press(/^Calendar/);
+      await searchFor(title);
+      expect(screen.getByText('1 entry found')).toBeOnTheScreen();
+    }
+  });
+
   test('follows a sync', async () => {
     await searchFor('reunion');
     await publish({ contentVersion: 3 });

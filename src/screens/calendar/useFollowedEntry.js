@@ -1,7 +1,7 @@
 import { useEffect, useEffectEvent, useMemo } from 'react';
 import { useOfficialEntries, useRoster } from '../../hooks/useContent';
 import { useAppDispatch, useAppSelector } from '../../hooks/useStore';
-import { findOfficialEntry } from '../../services/content/follow';
+import { findAgain } from '../../services/content/entries';
 import { reportAs } from '../../services/diagnostics/logs';
 import { selectKeptEntry, selectZone } from '../../services/store/selectors';
 import { birthdayOf, occurrenceOn, touches } from '../../utils/calendar/occurrences';
@@ -42,7 +42,7 @@ export function useFollowedEntry(opened, date, { onChange, onGone }) {
   }, [hasChanged, entry, onChange]);
 
   const search = useEffectEvent(async () =>
-    opened.source === 'official' ? dispatch(findOfficialEntry(opened)) : null,
+    opened.source === 'official' ? dispatch(findAgain(opened)) : null,
   );
   const report = useEffectEvent((/** @type {Occurrence | null} */ found) =>
     found ? onChange(found) : onGone(opened),

@@ -1,3 +1,4 @@
+import { lruMemoize } from '@reduxjs/toolkit';
 import { useMemo } from 'react';
 import { useRounds } from '../../hooks/useContent';
 import { useAppSelector, useFan } from '../../hooks/useStore';
@@ -6,17 +7,25 @@ import { MINUTE } from '../../utils/dates';
 import { saleOf, withTickets } from '../../utils/tickets/listing';
 import { findOverlaps } from '../../utils/tickets/overlaps';
 
+/** @import {Sale} from '../../utils/tickets/listing' */
+/** @import {Round} from '../../utils/tickets/round' */
+
 /** The start of this minute. Steps fall on whole minutes, so rounds need drawing no more often. */
 export const useMinute = () =>
   useAppSelector((state) => Math.floor(selectNow(state) / MINUTE) * MINUTE);
+
+/** Kept between visits. A local time is another instant in another zone. */
+const salesOf = lruMemoize(
+  /** @type {(zone: string, rounds?: Round[]) => Sale[]} */
+  (_zone, rounds = []) => rounds.map(saleOf),
+);
 
 /** Every round by its id. The fan's own are there while the agency's are still loading. */
 export function useSales() {
   const rounds = useRounds();
   const tickets = useFan((fan) => fan.tickets);
   const zone = useAppSelector(selectZone);
-  // eslint-disable-next-line react-hooks/exhaustive-deps -- A local time is another instant in another zone.
-  const listed = useMemo(() => (rounds ?? []).map(saleOf), [rounds, zone]);
+  const listed = salesOf(zone, rounds);
   const sales = useMemo(() => withTickets(listed, tickets), [listed, tickets]);
   return { sales, isLoaded: rounds !== undefined };
 }

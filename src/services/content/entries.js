@@ -1,24 +1,31 @@
 // Official entries from any month, read from the cache and not kept in the store.
+import { possibleMonths } from '../../utils/calendar/entry';
 import { localDate, monthOf } from '../../utils/dates';
 import { reportError } from '../diagnostics/logs';
 import { contentActions } from '../store/contentSlice';
+import { awaitsDates } from './cache';
+import { findListed } from './findListed';
 import { refreshContent } from './refresh';
 
 /** @import {Entry} from '../../utils/calendar/entry' */
 /** @import {Thunk} from '../store/createStore' */
+/** @import {ContentCache, Head} from './cache' */
+
+/** So many months are read one at a time, before all the rest are read at once. */
+const NEAR_MONTHS = 6;
 
 /**
- * Never rejects. A damaged cache gives none and is fetched again, which brings a new revision.
+ * Never rejects. A damaged cache gives `none` and is fetched again, which brings a new revision.
  *
- * @type {(isWanted: (month: string) => boolean) => Thunk<Promise<Entry[]>>}
+ * @type {<T>(read: (cache: ContentCache, head: Head) => Promise<T>, none: T) => Thunk<Promise<T>>}
  */
-const readMonths =
-  (isWanted) =>
+const fromCache =
+  (read, none) =>
   async (dispatch, getState, { platform, cache }) => {
     try {
       return await platform.tabs.exclusively('content', async () => {
         const head = await cache.readHead();
-        return head ? cache.readEntries(head, head.months.filter(isWanted)) : [];
+        return head ? read(cache, head) : none;
       });
     } catch (error) {
       reportError('content.readEntries', error);
@@ -26,27 +33,37 @@ const readMonths =
         dispatch(contentActions.damageFound());
         void dispatch(refreshContent());
       }
-      return [];
+      return none;
     }
   };
 
 /** Each official entry once, as written. */
-export const readAllEntries = () => readMonths(() => true);
+export const readAllEntries = () =>
+  fromCache((cache, head) => cache.readEntries(head, head.months), []);
 
 /**
- * Those that the agency lists, by id. Past months are read only if one isn't still to come.
+ * Those that the agency lists, by id. They are most likely soon after the date `from`.
  *
- * @type {(ids: string[]) => Thunk<Promise<Map<string, Entry>>>}
+ * @type {(ids: string[], from?: string) => Thunk<Promise<Map<string, Entry>>>}
  */
-export const findOfficialEntries = (ids) => async (dispatch) => {
-  const wanted = new Set(ids);
-  const thisMonth = monthOf(localDate(Date.now()));
-  /** @type {Map<string, Entry>} */
-  const found = new Map();
-  for (const isPast of [false, true]) {
-    if (found.size === wanted.size) break;
-    const entries = await dispatch(readMonths((month) => month < thisMonth === isPast));
-    for (const entry of entries) if (wanted.has(entry.id)) found.set(entry.id, entry);
-  }
-  return found;
-};
+export const findOfficialEntries = (ids, from = localDate(Date.now())) =>
+  fromCache((cache, head) => {
+    const coming = head.months.filter((month) => month >= monthOf(from));
+    const near = coming.slice(0, NEAR_MONTHS).map((month) => [month]);
+    return findListed(cache, head, ids, [...near, coming]);
+  }, new Map());
+
+/**
+ * An entry as the agency now lists it, or null if it doesn't. Damage rejects, since it is no removal.
+ *
+ * @type {(entry: Entry) => Thunk<Promise<Entry | null>>}
+ */
+export const findAgain =
+  (entry) =>
+  (_dispatch, _getState, { platform, cache }) =>
+    platform.tabs.exclusively('content', async () => {
+      const head = await cache.readHead();
+      if (!head || awaitsDates(head)) return entry;
+      const found = await findListed(cache, head, [entry.id], [possibleMonths(entry)]);
+      return found.get(entry.id) ?? null;
+    });

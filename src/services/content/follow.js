@@ -1,7 +1,9 @@
 import partition from 'lodash/partition';
+import { listedBirthdays } from '../../utils/calendar/birthdays';
 import { followedEntries } from '../../utils/calendar/changes';
 import { possibleMonths } from '../../utils/calendar/entry';
 import { birthdayOf, isBirthdayId } from '../../utils/calendar/occurrences';
+import { localDate, monthOf } from '../../utils/dates';
 import { roundsToRemindOf } from '../../utils/tickets/everyRound';
 import { isStillToCome } from '../../utils/wrongClock';
 import { reportError } from '../diagnostics/logs';
@@ -9,6 +11,7 @@ import { wishesOf } from '../store/cases/reminders';
 import { contentActions } from '../store/contentSlice';
 import { fanActions } from '../store/fanSlice';
 import { awaitsDates, holdsRounds } from './cache';
+import { findListed } from './findListed';
 import { ROSTER, ROUNDS } from './partNames';
 
 /** @import {Entry, Timing} from '../../utils/calendar/entry' */
@@ -19,44 +22,34 @@ import { ROSTER, ROUNDS } from './partNames';
 /** @import {ContentCache, Head} from './cache' */
 
 /**
- * Looks where the entries were, and through the other months only if one has left.
- *
- * @type {(cache: ContentCache, head: Head, wanted: Map<string, Timing>) => Promise<[string, Entry | null][]>}
- */
-async function findLatest(cache, head, wanted) {
-  /** @param {string[]} months */
-  const search = async (months) =>
-    new Map((await cache.readEntries(head, months)).map((entry) => [entry.id, entry]));
-  const ids = [...wanted.keys()];
-  const nearby = await search([...wanted.values()].flatMap(possibleMonths));
-  const found = ids.every((id) => nearby.has(id)) ? nearby : await search(head.months);
-  return ids.map((id) => [id, found.get(id) ?? null]);
-}
-
-/**
  * A birthday comes from its talent. A cache from before rounds has none, which is no removal.
  *
- * @type {(cache: ContentCache, head: Head, talents: Talent[], wanted: Map<string, Timing>) => ReturnType<typeof findLatest>}
+ * @type {(cache: ContentCache, head: Head, talents: Talent[], wanted: Map<string, Timing>) => Promise<[string, Entry | null][]>}
  */
 async function findEntries(cache, head, talents, wanted) {
   const [birthdays, official] = partition([...wanted], ([id]) => isBirthdayId(id));
-  const found = await findLatest(cache, head, new Map(official));
-  if (birthdays.length === 0 || !holdsRounds(head)) return found;
-  const latest = new Map(talents.flatMap(birthdayOf).map((entry) => [entry.id, entry]));
-  for (const [id] of birthdays) found.push([id, latest.get(id) ?? null]);
-  return found;
+  const ids = official.map(([id]) => id);
+  const lastSeenIn = official.flatMap(([, timing]) => possibleMonths(timing));
+  const latest = await findListed(cache, head, ids, [lastSeenIn]);
+  if (birthdays.length > 0 && holdsRounds(head)) {
+    ids.push(...birthdays.map(([id]) => id));
+    for (const entry of talents.flatMap(birthdayOf)) latest.set(entry.id, entry);
+  }
+  return ids.map((id) => [id, latest.get(id) ?? null]);
 }
 
-/** @type {(entry: Entry) => Thunk<Promise<Entry | null>>} As the agency now lists it, if at all. */
-export const findOfficialEntry =
-  (entry) =>
-  (_dispatch, _getState, { platform, cache }) =>
-    platform.tabs.exclusively('content', async () => {
-      const head = await cache.readHead();
-      if (!head || awaitsDates(head)) return entry;
-      const [[, latest]] = await findLatest(cache, head, new Map([[entry.id, entry]]));
-      return latest;
-    });
+/**
+ * An agency may give a talent no birthday, and list it as an entry for each year.
+ *
+ * @type {(cache: ContentCache, head: Head, talents: Talent[]) => Promise<Entry[]>}
+ */
+async function findBirthdays(cache, head, talents) {
+  const undated = talents.filter(({ birthday }) => !birthday).map(({ id }) => id);
+  const thisMonth = monthOf(localDate(Date.now()));
+  const months = undated.length > 0 ? head.months.filter((month) => month >= thisMonth) : [];
+  const listed = listedBirthdays(await cache.readEntries(head, months), undated);
+  return [...talents.flatMap(birthdayOf), ...listed];
+}
 
 /** @type {(cache: ContentCache, head: Head, talents: Talent[], wishes: Wishes) => Promise<LatestReminders>} */
 async function findReminders(cache, head, talents, wishes) {
@@ -64,12 +57,13 @@ async function findReminders(cache, head, talents, wishes) {
   const readsRounds = holdsRounds(head) && roundIds.length + roundsOf.length > 0;
   /** @type {Round[]} */
   const rounds = readsRounds ? await cache.readPart(head, ROUNDS) : [];
+  const followed = talents.filter(({ id }) => birthdaysOf.includes(id));
   const byId = new Map(rounds.map((round) => [round.id, round]));
   return {
     wishes,
     tracked: readsRounds ? roundIds.map((id) => [id, byId.get(id) ?? null]) : [],
     offered: roundsToRemindOf(rounds, roundsOf, Date.now()),
-    birthdays: talents.filter(({ id }) => birthdaysOf.includes(id)).flatMap(birthdayOf),
+    birthdays: await findBirthdays(cache, head, followed),
   };
 }
 

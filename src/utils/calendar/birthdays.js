@@ -1,12 +1,21 @@
 // The switch for every birthday. Each of its reminders is an alarm that the fan needn't set.
 import sortBy from 'lodash/sortBy';
-import { timeAlarms } from './alarms';
+import { hasPassed, timeAlarms } from './alarms';
 import { readOccurrenceId } from './occurrences';
 
 /** @import {Alarm, AlarmKey, TimedAlarm} from './alarms' */
 /** @import {Entry} from './entry' */
 
 /** @typedef {{entry: Entry, seenAt: number}} Birthday Those up to `seenAt` are not news. */
+
+/** @type {(entries: Entry[], talentIds: string[]) => Entry[]} One with a time is an event for the birthday. */
+export const listedBirthdays = (entries, talentIds) =>
+  entries.filter(
+    (entry) =>
+      entry.kind === 'birthday' &&
+      !entry.time &&
+      entry.talentIds.some((id) => talentIds.includes(id)),
+  );
 
 /** @type {(known: Birthday[], latest: Entry[], now: number) => Birthday[]} */
 export const followBirthdays = (known, latest, now) =>
@@ -25,7 +34,7 @@ export function withBirthdaysSeen(birthdays, seen, now) {
 const alarmOn = ({ entry, seenAt }) => ({
   entryId: entry.id,
   offsetMinutes: 0,
-  settled: { at: seenAt, missed: false },
+  settled: entry.repeat || hasPassed(entry, 0, seenAt) ? { at: seenAt, missed: false } : null,
 });
 
 /** @type {(alarm: TimedAlarm, reminder: TimedAlarm) => boolean} */

@@ -1,8 +1,10 @@
-import { useEffect, useMemo, useState } from 'react';
+import { lruMemoize } from '@reduxjs/toolkit';
+import { useEffect, useState } from 'react';
 import { useRoster } from '../../../hooks/useContent';
 import { useLocale } from '../../../hooks/useLocale';
 import { useAppDispatch, useAppSelector } from '../../../hooks/useStore';
 import { readAllEntries } from '../../../services/content/entries';
+import { createPacer } from '../../../services/content/update/pacer';
 import { selectToday, selectZone } from '../../../services/store/selectors';
 import { createEntrySearch, entrySearchText, searchOrder } from '../../../utils/calendar/search';
 import { useCalendarRounds } from '../useCalendarRounds';
@@ -15,24 +17,28 @@ import { useKeptEntries } from '../useKeptEntries';
  *   Until it is `complete`, it finds only among the first that are listed.
  */
 
-/** Short enough for keys and taps to get through. */
-const SLICE_MS = 10;
-
 /** Each search that is offered on the way covers this many times more than the last. */
 const GROWTH = 4;
+
+/** @type {(revision: string) => Map<string, string>} The agency's entries as they are searched, by id. Kept between visits. */
+const foldedIn = lruMemoize(() => new Map());
 
 /** @param {boolean} needed */
 function useAllEntries(needed) {
   const dispatch = useAppDispatch();
   const revision = useAppSelector(({ content }) => content.head?.revision);
-  const [entries, setEntries] = useState(/** @type {Entry[] | null} */ (null));
+  const [all, setAll] = useState(
+    /** @type {{entries: Entry[], folded: Map<string, string>} | null} */ (null),
+  );
   useEffect(() => {
     if (!needed || !revision) return;
     let isWanted = true;
-    void dispatch(readAllEntries()).then((all) => isWanted && setEntries(all));
+    void dispatch(readAllEntries()).then(
+      (entries) => isWanted && setAll({ entries, folded: foldedIn(revision) }),
+    );
     return () => void (isWanted = false);
   }, [dispatch, needed, revision]);
-  return entries;
+  return all;
 }
 
 /**
@@ -51,47 +57,56 @@ export function useEntrySearch(needed) {
   const today = useAppSelector(selectToday);
   const zone = useAppSelector(selectZone);
   const [search, setSearch] = useState(/** @type {EntrySearch | null} */ (null));
-  const agency = official ?? copies;
+  const agency = official?.entries ?? copies;
   const isDamaged = useAppSelector(({ content }) => content.damaged);
   const hasAll = hasRounds && !isDamaged && !!official && !!talents;
-
-  const textOf = useMemo(() => {
-    const roundsById = new Map(needed ? rounds.map((round) => [round.id, round]) : []);
-    /** @type {WeakMap<Entry, string>} */
-    const known = new WeakMap();
-    return (/** @type {Entry} */ entry) => {
-      const text =
-        known.get(entry) ??
-        entrySearchText(locale, entry, roundsById.get(entry.deadline?.roundId ?? ''));
-      known.set(entry, text);
-      return text;
-    };
-  }, [needed, locale, rounds]);
 
   useEffect(() => {
     if (!needed) return;
     const sources = { entries: [...own, ...agency], rounds, talents: talents ?? [] };
     const order = searchOrder(sources, today);
-    const { listed } = order;
+    const roundsById = new Map(rounds.map((round) => [round.id, round]));
     /** @type {string[]} */
     const texts = [];
-    let offered = 0;
-    function foldSlice() {
-      const until = performance.now() + SLICE_MS;
-      while (texts.length < listed.length && performance.now() < until) {
-        texts.push(textOf(listed[texts.length]));
-      }
-      const isDone = texts.length === listed.length;
-      if (isDone || texts.length > offered * GROWTH) {
-        offered = texts.length;
-        const find = createEntrySearch(order, [...texts], sources.talents);
-        setSearch({ ...order, find, complete: isDone && hasAll });
-      }
-      if (!isDone) timer = setTimeout(foldSlice);
+    let isWanted = true;
+
+    /** @param {Entry} entry */
+    function textOf(entry) {
+      const known = entry.source === 'official' ? official?.folded : undefined;
+      const text =
+        known?.get(entry.id) ??
+        entrySearchText(locale, entry, roundsById.get(entry.deadline?.roundId ?? ''));
+      known?.set(entry.id, text);
+      return text;
     }
-    let timer = setTimeout(foldSlice);
-    return () => clearTimeout(timer);
-  }, [needed, own, agency, rounds, talents, hasAll, today, zone, textOf]);
+
+    /** @param {boolean} complete */
+    const offer = (complete) =>
+      setSearch({
+        ...order,
+        find: createEntrySearch(order, [...texts], sources.talents),
+        complete,
+      });
+
+    async function foldAll() {
+      const pace = createPacer(() => true);
+      let offered = 0;
+      for (const entry of order.listed) {
+        texts.push(textOf(entry));
+        const wait = pace();
+        if (!wait) continue;
+        if (texts.length > offered * GROWTH) {
+          offered = texts.length;
+          offer(false);
+        }
+        await wait;
+        if (!isWanted) return;
+      }
+      offer(hasAll);
+    }
+    void foldAll();
+    return () => void (isWanted = false);
+  }, [needed, own, official, agency, rounds, talents, hasAll, today, zone, locale]);
 
   return search;
 }

@@ -66,7 +66,7 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
   const { round, ticket } = sale;
   const { event, note } = inLanguage(round);
   const { id, longNote } = page;
-  const shows = useShows(round.entryIds);
+  const shows = useShows(round);
   const cast = useCast(round.talentIds);
   const mark = markOf(ticket);
   const asksForShows = mark && ticket && awaitsShows(ticket) && shows?.length !== 0;
