@@ -9,8 +9,8 @@ import { useAppDispatch, useAppSelector } from './useStore';
 
 /**
  * A local copy of a file that the manifest names. It is loading while it has no `uri` and has not
- * `failed`, and it loads by itself when a lost connection returns. Call `reject` if the copy won't
- * decode.
+ * `failed`, and it loads by itself when a lost connection returns. At first it `isSought` in the
+ * cache, which is too brief to be worth a stand-in. Call `reject` if the copy won't decode.
  *
  * @param {string | undefined} reference Nothing is fetched without one.
  * @param {import('../services/assets/kinds').AssetKind} kind
@@ -64,12 +64,14 @@ export function useAsset(reference, kind, onProgress) {
     [dispatch, reference],
   );
   const { uri, isFetching, failure } = outcome.reference === reference ? outcome : atFirst;
+  const isPending = Boolean(isFetching || failure);
   const { needsConnection, willRetry } = useRetryOnReconnect({
-    isPending: Boolean(isFetching || failure),
+    isPending,
     wasInterrupted: failure === 'interrupted',
     retry,
   });
   /** @type {'offline' | 'full' | 'unknown'} */
   const cause = needsConnection ? 'offline' : failure === 'full' ? 'full' : 'unknown';
-  return { uri, failed: Boolean(failure) && !willRetry, cause, retry, reject };
+  const isSought = reference !== undefined && !uri && !isPending;
+  return { uri, isSought, failed: Boolean(failure) && !willRetry, cause, retry, reject };
 }

@@ -18,7 +18,7 @@ export const Picture = memo(
   function Picture({ reference, shown, whole }) {
     const { t } = useLocale();
     const { card, muted } = useTheme();
-    const { uri, failed, cause, retry, onError } = usePicture(reference);
+    const { uri, isSought, failed, cause, retry, onError } = usePicture(reference);
 
     // One that failed while it was fetched ahead gets another try when its page comes.
     const wasShown = useRef(shown);
@@ -45,7 +45,7 @@ export const Picture = memo(
         </View>
       );
     }
-    if (!shown) return null;
+    if (!shown || isSought) return null;
     return (
       <View style={[styles.notice, { backgroundColor: card }]}>
         {failed ? (

@@ -40,17 +40,17 @@ export function StoryCover({ cast, seed }) {
     >
       <Later>
         <Cover colours={colours} seed={seed} hasPenlights={!hasFaces} />
-        {faces.map((talent, place) => {
-          const [left, top, size] = GROUPS[faces.length - 1][place].map((share) =>
-            Math.round(share * width),
-          );
-          return (
-            <View key={talent.id} style={[styles.face, { left, top }]}>
-              <Face talent={talent} size={size} />
-            </View>
-          );
-        })}
       </Later>
+      {faces.map((talent, place) => {
+        const [left, top, size] = GROUPS[faces.length - 1][place].map((share) =>
+          Math.round(share * width),
+        );
+        return (
+          <View key={talent.id} style={[styles.face, { left, top }]}>
+            <Face talent={talent} size={size} />
+          </View>
+        );
+      })}
     </View>
   );
 }

@@ -15,7 +15,8 @@ export function useDownloads() {
   const [all, setAll] = useState(NONE);
   useEffect(() => {
     const downloads = dispatch(openDownloads());
-    const follow = () => setAll(downloads.read());
+    // One empty map is as good as another, and spares the screen a render.
+    const follow = () => setAll(downloads.read().size > 0 ? downloads.read() : NONE);
     follow();
     downloads.refresh();
     return downloads.subscribe(follow);

@@ -190,6 +190,28 @@ describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
     expect([reads.mock.calls.length, writes.mock.calls.length]).toEqual([1, 0]);
   });
 
+  test('later screenfuls cost no read, and rows that show one picture get one address', async () => {
+    await Promise.all(['a', 'b'].map((name) => get(name)));
+    launch();
+    await get('a');
+    const reads = jest.spyOn(files, 'read');
+    const [first, second] = await Promise.all([get('b'), get('b')]);
+    expect([second, reads.mock.calls.length]).toEqual([first, 0]);
+  });
+
+  test('a file that another tab has replaced is found under its new name', async () => {
+    await Promise.all(['a', 'b'].map((name) => get(name)));
+    launch();
+    await get('a');
+    const thisTab = assets;
+    launch();
+    network.host('b', { body: png(2) });
+    await get('b', { contentVersion: 2 });
+    await finishWork();
+    goOffline();
+    expect(await thisTab.get('b', { kind: SMALL, contentVersion: 2 })).toEqual(expect.any(String));
+  });
+
   test('a replaced file is refreshed after a new version, and not lost while offline', async () => {
     const old = await get('a');
     const request = { contentVersion: 2, onReplaced: jest.fn() };
@@ -240,6 +262,7 @@ describe.each(['ios', 'android', 'web'])('the asset cache on %s', (os) => {
     launch();
     await get('a');
     list = '[{"url":';
+    launch();
     await get('a');
     expect([network.downloads().length, storedCount()]).toEqual([4, 1]);
     expect((await logs.readLogs()).errors).toMatchObject([{ doing: 'asset.readList' }]);

@@ -57,6 +57,8 @@ export function createLedger(storage, maxBytes) {
   /** @type {(() => Promise<unknown>)[]} */
   const waiting = [];
   let turn = Promise.resolve();
+  /** @type {Map<string, Promise<string | null>>} */
+  const opening = new Map();
 
   /** Another tab may have changed it. */
   async function read() {
@@ -111,27 +113,43 @@ export function createLedger(storage, maxBytes) {
   const isAgeing = (entry) =>
     sumBy(entries.slice(entries.indexOf(entry) + 1), 'size') >= maxBytes / 2;
 
+  /** @param {string} url */
+  const entryFor = (url) => entries.find((entry) => entry.url === url);
+
+  /** @param {Entry} entry Rows that show one face share its address, so a browser makes only one. */
+  async function open(entry) {
+    const { name } = entry;
+    const finding = opening.get(name) ?? assetFiles.uriOf(name).finally(() => opening.delete(name));
+    opening.set(name, finding);
+    const uri = await finding;
+    return uri ? { ...entry, uri } : null;
+  }
+
   return {
     /**
-     * Finds a file, and notes its use.
+     * Finds a file, and notes its use. With nothing to note, one that was listed when the list was
+     * last read and is still there needs no turn.
      *
      * @type {(url: string, changes?: Partial<Entry>) => Promise<(Entry & {uri: string}) | null>}
      */
-    use: (url, changes) =>
-      inTurn(async () => {
-        const entry = entries.find((each) => each.url === url);
+    async use(url, changes) {
+      const known = entryFor(url);
+      const found = known && !changes && !isAgeing(known) && (await open(known));
+      if (found) return found;
+      return inTurn(async () => {
+        const entry = entryFor(url);
         if (!entry) return null;
         const used = { ...entry, ...changes };
         if (changes || isAgeing(entry)) entries = [...without(entries, url), used];
-        const uri = await assetFiles.uriOf(entry.name);
-        return uri ? { ...used, uri } : null;
-      }),
+        return open(used);
+      });
+    },
 
     /** @type {(entry: Entry, keepFile: () => Promise<void>) => Promise<string | null>} */
     add: (entry, keepFile) =>
       inTurn(async () => {
         await keepFile();
-        const { keptBy } = entries.find(({ url }) => url === entry.url) ?? {};
+        const { keptBy } = entryFor(entry.url) ?? {};
         const all = [...without(entries, entry.url), { ...entry, keptBy }];
         entries = withinLimit(all, maxBytes);
         mayHaveStrays ||= entries.length < all.length;
