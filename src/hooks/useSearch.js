@@ -28,3 +28,22 @@ export function useSearch(search, typed) {
   const held = useMemo(() => isHeld && { ...search(shown), query: shown }, [isHeld, search, shown]);
   return held || latest;
 }
+
+/**
+ * What a long list shows for its search field: the matches, or near misses if it `isNear`.
+ *
+ * @template T
+ * @param {ReturnType<typeof import('../utils/search/search').createSearch<T>>} search
+ * @param {{query: string, inUse: boolean}} field
+ */
+export function useListSearch({ prepare, find }, { query: typed, inUse }) {
+  // The pause before the first key is time enough to get ready for it.
+  useEffect(() => {
+    if (!inUse) return;
+    const timer = setTimeout(prepare);
+    return () => clearTimeout(timer);
+  }, [inUse, prepare]);
+  const { query, found, near } = useSearch(find, typed);
+  const isNear = near.length > 0;
+  return { query, isNear, results: isNear ? near : found };
+}

@@ -33,7 +33,7 @@ export const ICON_STYLES = /** @type {const} */ ([
 export const isUnlocked = (style, stage) => STAGES.indexOf(style.stage) <= STAGES.indexOf(stage);
 
 /** @param {string} [id] */
-export const iconStyleOf = (id) => ICON_STYLES.find((style) => style.id === id) ?? ICON_STYLES[0];
+const iconStyleOf = (id) => ICON_STYLES.find((style) => style.id === id) ?? ICON_STYLES[0];
 
 /** @param {Feature} feature Settings leads to Edit Menu, so the rest can always be brought back. */
 export const canHide = (feature) => feature !== 'settings';

@@ -39,6 +39,9 @@
 
 export const TIMES_OF_DAY = /** @type {const} */ (['morning', 'day', 'evening', 'night']);
 
+/** A portrait is drawn this much taller than its round frame, since the face is above its middle. */
+export const HEIGHT_SHOWN = 1.15;
+
 /** @type {(talent: Pick<Talent, 'portraitUrl' | 'expressions'>, expression?: string) => string | undefined} */
 export const portraitOf = ({ portraitUrl, expressions = {} }, expression = '') =>
   Object.hasOwn(expressions, expression) ? expressions[expression] : portraitUrl;

@@ -35,6 +35,10 @@ for (const [pointer, drag] of Object.entries({ mouse: mouseDrag, finger: touchDr
     await press(page, 'Hide Puzzle');
     await button(page, 'Show Puzzle').waitFor();
     const first = await centreOf(page, 'Mascot');
+    // A tap on a handle moves nothing, so the hint stays.
+    await page.mouse.click(first.x, first.y, { delay: 200 });
+    await page.waitForTimeout(500);
+    await page.getByText('Drag to reorder').waitFor();
     await drag(page, await centreOf(page, 'Calendar'), { ...first, y: first.y - 20 });
     await page.getByText('Calendar is now number 1').waitFor();
     await press(page, 'Save');

@@ -77,6 +77,9 @@ test('the page is kept through a talent’s page and a reload, and its box fits 
   await press(page, 'Next page');
   const box = await page.getByTestId('text-box').filter({ hasText: 'Was it?' }).boundingBox();
   assert.ok(box.height < 75, `One line takes ${box.height} points`);
+  const stage = await page.getByTestId('scene').boundingBox();
+  const gap = (await button(page, 'Next page').boundingBox()).y - stage.y - stage.height;
+  assert.ok(gap < 20, `The stage ends ${gap} points above the buttons`);
 
   // A drag that begins on a plate only turns the page.
   const plate = (name) => page.getByRole('link', { name: `About ${name}` });

@@ -14,6 +14,7 @@ import {
 import { act, fireEvent, within } from '@testing-library/react-native';
 import { readLogs } from '../../src/services/diagnostics/logs';
 import { JAPANESE } from '../fakes/localize';
+import { viewTraits } from '../fakes/viewTraits';
 import { sampleManifest } from '../support/sampleManifest.mjs';
 import { CAFE, LULLABY, PARADE, SONGS, STRAY } from '../support/sampleSongs.mjs';
 import { connection, otherApps } from './fakes';
@@ -109,6 +110,8 @@ test('filters combine with the search, and a star survives a restart', async () 
   await press(/^Music/);
   await press('Starred', 'switch');
   expect(listed()).toEqual([LULLABY]);
+  const star = within(screen.getByTestId('song-row')).getByLabelText('Starred');
+  expect(viewTraits(star.type, star.props).form).not.toBe('flattened');
   await open(LULLABY);
   await press('Star');
   await press('Back');
@@ -165,7 +168,7 @@ test('symbols, a bare song with an unsafe link, and its removal each give a sens
   expect(otherApps.texts()[0].message).toBe('Stray');
 
   await publish({ contentVersion: 2, songs: [] });
-  await press('Back to the songs');
+  await press('Go back');
   expect(screen.getByText('No songs yet')).toBeVisible();
 });
 

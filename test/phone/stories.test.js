@@ -12,12 +12,13 @@ import {
   wait,
 } from './phone';
 import { connection } from './fakes';
-import { act, fireEvent } from '@testing-library/react-native';
+import { act, fireEvent, within } from '@testing-library/react-native';
 import { Image, Text } from 'react-native';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { readLogs } from '../../src/services/diagnostics/logs';
 import { platform } from '../../src/services/platform';
 import { createSaver } from '../../src/services/saving/saver';
+import { viewTraits } from '../fakes/viewTraits';
 import { START, sampleManifest } from '../support/sampleManifest.mjs';
 import { NOTE, PICNIC, STORIES, png, storyOfLength } from '../support/sampleStories.mjs';
 import { spoilCache } from './cachedContent';
@@ -47,8 +48,11 @@ async function turn(pages) {
   for (let page = 0; page < pages; page++) await press('Next page');
 }
 
-const expectMark = (title, label) =>
-  expect(row(title).findAllByProps({ 'aria-label': label })).not.toEqual([]);
+/** A phone reads a label out only if Fabric keeps its view. */
+function expectMark(title, label) {
+  const { type, props } = within(row(title)).getByLabelText(label);
+  expect(viewTraits(type, props).form).not.toBe('flattened');
+}
 
 test('check 11: offline after one sync, every story can be read, with pictures seen before', async () => {
   network.host('roof.png', { body: png() });
@@ -112,7 +116,7 @@ test('filters combine, and can be cleared when nothing matches', async () => {
   expectTitles('A note on the door');
   await press('App originals', 'switch');
   see('No stories match');
-  await press('Clear filters');
+  await press('Show all stories');
   await press('All talents');
   await press('Koyuki');
   expectTitles('Rooftop picnic');

@@ -154,7 +154,7 @@ test('a series is searched, listed in reading order and read through', async () 
     await wait(200);
     expect(rows()).toHaveLength(count);
   }
-  await press('Clear filters');
+  await press('Show all stories');
   await press('All series');
   await press('Moon watch');
   expect(rows()).toHaveLength(2);

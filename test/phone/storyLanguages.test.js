@@ -76,7 +76,7 @@ test('the switch is offered only while the story has a translation for the fan',
   await openListInJapanese();
   await press(/A note on the door/);
   expect(originalSwitch()).toBeNull();
-  await press('次のお話へ');
+  await press('次のストーリー');
   await press('次のページ');
   await toggleOriginal();
   await publish({ contentVersion: 2, talents, stories: [PICNIC] });

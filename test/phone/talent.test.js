@@ -91,3 +91,31 @@ test('the favourite is marked, and a sync that removes them leaves a way back', 
   expect(heading('Favourite')).toBeTruthy();
   expect(screen.queryByRole('link')).toBeNull();
 });
+
+test('a list of everyone followed takes in someone who is followed meanwhile', async () => {
+  const solo = { ...CAFE, id: 'solo', title: 'Solo', talentIds: ['black'] };
+  const duet = { ...DUET, talentIds: ['pink', 'black'] };
+  await publish({ ...CONTENT, contentVersion: 2, songs: [solo, duet] });
+  await press(/^Music/);
+  await press('All talents');
+  await press('Everyone I follow');
+  expect(screen.queryByText('Solo')).toBeNull();
+  await press(/^Duet/);
+  await about('Yoru');
+  await press('Follow');
+  await press('Back');
+  await press('Back');
+  expect(button(/^Solo/)).toBeTruthy();
+});
+
+test('a series has the name that the list of stories gives it', async () => {
+  const part = { series: '月見', pages: [{ text: 'Look up.' }] };
+  const stories = [
+    { ...part, id: 'dusk', title: 'Dusk', translations: { en: { series: 'Moon watch' } } },
+    { ...part, id: 'dawn', title: 'Dawn', talentIds: ['pink'] },
+  ];
+  await publish({ ...CONTENT, contentVersion: 2, stories });
+  await press(/^Favourite/);
+  await about('Momo');
+  expect(button(/^Dawn/)).toHaveTextContent('DawnMoon watch');
+});

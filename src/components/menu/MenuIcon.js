@@ -2,6 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { useTheme } from '../../hooks/useTheme';
 import { isGrey, readableOn } from '../../utils/colour';
+import { NIGHT } from '../../utils/hall';
 import { sparklePath } from '../art/sparklePath';
 import { Icon } from '../basics/Icon';
 import { IconDisc } from '../basics/IconDisc';
@@ -11,7 +12,6 @@ import { FEATURE_GLYPHS } from './features';
 /** @typedef {{glyph: import('../basics/Icon').Glyph}} Props */
 
 const SIZE = 48;
-const NIGHT = '#1B1430';
 const GOLD = { face: '#FFD45E', rim: '#B9800F', ink: '#5A3A00' };
 
 const TICKET =

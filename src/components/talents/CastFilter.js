@@ -38,11 +38,13 @@ export function CastFilter({ roster, items, value, onChange }) {
   );
 
   // Whoever a sync removes is forgotten, or they would come back as a filter with a later one.
+  // The fan may also follow someone while the list waits under their page.
+  const followedNow = followedIds && everyoneFollowed;
   useEffect(() => {
-    if (unit?.id !== unitId || talent?.id !== talentId) {
-      onChange({ unitId: unit?.id, talentId: talent?.id, followedIds });
+    if (unit?.id !== unitId || talent?.id !== talentId || followedNow !== followedIds) {
+      onChange({ unitId: unit?.id, talentId: talent?.id, followedIds: followedNow });
     }
-  }, [unit, talent, unitId, talentId, followedIds, onChange]);
+  }, [unit, talent, followedNow, unitId, talentId, followedIds, onChange]);
 
   const close = () => setOpen(null);
   return (

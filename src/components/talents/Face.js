@@ -1,13 +1,10 @@
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from '../../hooks/useTheme';
 import { WHITE, mix } from '../../utils/colour';
-import { portraitOf } from '../../utils/roster';
+import { HEIGHT_SHOWN, portraitOf } from '../../utils/roster';
 import { Penlight } from '../art/Penlight';
 import { layout } from '../basics/tokens';
 import { CachedPicture } from '../pictures/CachedPicture';
-
-/** A portrait's face is above its middle, whether it is square or upright. */
-const HEIGHT_SHOWN = 1.15;
 
 /**
  * A talent's face in a ring of their colour, or their penlight while there is no portrait.

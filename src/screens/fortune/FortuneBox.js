@@ -6,7 +6,8 @@ import { layout } from '../../components/basics/tokens';
 import { useEntrance } from '../../hooks/useEntrance';
 import { useTheme } from '../../hooks/useTheme';
 import { BEST_RANK } from '../../utils/fortune/history';
-import { GOLD, NIGHT, PAPER } from '../../utils/fortune/colours';
+import { GOLD, PAPER } from '../../utils/fortune/colours';
+import { NIGHT } from '../../utils/hall';
 import { SHAKE_MS } from './useFortune';
 
 /** The same frame as the crowd's, so that the box stands in the middle of the stage. */

@@ -1,18 +1,10 @@
 import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
+import { raysPath } from '../../components/art/raysPath';
 import { layout } from '../../components/basics/tokens';
 import { ROYAL } from '../../utils/fortune/colours';
 
-const RAY_COUNT = 16;
-
-/** @param {number} turn */
-const rim = (turn) =>
-  [Math.sin, Math.cos].map((axis) => Math.round(150 * axis((turn / RAY_COUNT) * 2 * Math.PI)));
-
-const RAYS = Array.from(
-  { length: RAY_COUNT },
-  (_, ray) => `M0 0L${rim(ray - 0.25)}L${rim(ray + 0.25)}Z`,
-).join('');
+const RAYS = raysPath(16, 150, 0.5);
 
 /** Beams of light that fill their parent, for the best rank. */
 export function Sunburst() {

@@ -1,6 +1,6 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import isEqual from 'lodash/isEqual';
-import { useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { Button } from '../../components/controls/Button';
 import { Screen } from '../../components/frame/Screen';
 import { Confirm } from '../../components/overlays/Confirm';
@@ -28,6 +28,11 @@ export function EditMenuScreen() {
   // Until the first change it shows what is saved, which another tab may alter.
   const [draft, setDraft] = useState(/** @type {MenuItem[] | null} */ (null));
   const items = draft ?? saved;
+  const edit = useCallback(
+    (/** @type {(items: MenuItem[]) => MenuItem[]} */ change) =>
+      setDraft((last) => change(last ?? saved)),
+    [saved],
+  );
   const changed = !isEqual(items, saved);
   const [restyling, setRestyling] = useState(/** @type {Feature | null} */ (null));
   const [leaving, setLeaving] = useState(/** @type {'saving' | 'asking' | null} */ (null));
@@ -68,7 +73,7 @@ export function EditMenuScreen() {
         />
       }
     >
-      <MenuList items={items} onChange={setDraft} onRestyle={setRestyling} />
+      <MenuList items={items} onEdit={edit} onRestyle={setRestyling} />
       {restyled && !hasLeft && (
         <IconStyleSheet
           item={restyled}

@@ -18,11 +18,11 @@ const keyOf = (item) => item.featureKey;
 /**
  * @param {{
  *   items: MenuItem[],
- *   onChange: (items: MenuItem[]) => void,
+ *   onEdit: (change: (items: MenuItem[]) => MenuItem[]) => void,
  *   onRestyle: (feature: Feature) => void,
  * }} props
  */
-export function MenuList({ items, onChange, onRestyle }) {
+export function MenuList({ items, onEdit, onRestyle }) {
   const scroller = /** @type {import('react-native-reanimated').AnimatedRef<any>} */ (
     useAnimatedRef()
   );
@@ -30,13 +30,22 @@ export function MenuList({ items, onChange, onRestyle }) {
   const [lastMove, setLastMove] = useState(/** @type {string | null} */ (null));
   useAnnouncement(lastMove);
 
+  const total = items.length;
   const move = useCallback(
-    (/** @type {number} */ from, /** @type {number} */ to) => {
-      onChange(moveItem(items, from, to));
-      const name = t(`screens.${items[from].featureKey}`);
-      setLastMove(t('menu.moved', { name, place: to + 1, total: items.length }));
+    (/** @type {Feature} */ feature, /** @type {number} */ from, /** @type {number} */ to) => {
+      // A tap on a handle is a drag that goes nowhere.
+      if (from === to) return;
+      onEdit((all) => moveItem(all, from, to));
+      setLastMove(t('menu.moved', { name: t(`screens.${feature}`), place: to + 1, total }));
     },
-    [items, onChange, t],
+    [onEdit, t, total],
+  );
+  const toggle = useCallback(
+    (/** @type {Feature} */ feature) =>
+      onEdit((all) =>
+        all.map((item) => (keyOf(item) === feature ? { ...item, visible: !item.visible } : item)),
+      ),
+    [onEdit],
   );
 
   return (
@@ -60,19 +69,9 @@ export function MenuList({ items, onChange, onRestyle }) {
           overDrag="vertical"
           itemEntering={null}
           itemExiting={null}
-          onDragEnd={({ fromIndex, toIndex }) => move(fromIndex, toIndex)}
+          onDragEnd={({ fromIndex, toIndex }) => move(keyOf(items[fromIndex]), fromIndex, toIndex)}
           renderItem={({ item, index }) => (
-            <MenuRow
-              item={item}
-              onRestyle={() => onRestyle(item.featureKey)}
-              onUp={index > 0 ? () => move(index, index - 1) : undefined}
-              onDown={index < items.length - 1 ? () => move(index, index + 1) : undefined}
-              onToggle={() =>
-                onChange(
-                  items.map((each) => (each === item ? { ...item, visible: !item.visible } : each)),
-                )
-              }
-            />
+            <MenuRow {...{ item, index, total, onRestyle }} onMove={move} onToggle={toggle} />
           )}
         />
       </Animated.ScrollView>

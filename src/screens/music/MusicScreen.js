@@ -1,5 +1,5 @@
 import Star from 'lucide-react-native/icons/star';
-import { memo, useEffect, useMemo, useState } from 'react';
+import { memo, useMemo, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Text } from '../../components/basics/Text';
 import { layout, space } from '../../components/basics/tokens';
@@ -11,7 +11,7 @@ import { CastFilter } from '../../components/talents/CastFilter';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useLocale } from '../../hooks/useLocale';
-import { useSearch } from '../../hooks/useSearch';
+import { useListSearch } from '../../hooks/useSearch';
 import { useSearchField } from '../../hooks/useSearchField';
 import { castTest } from '../../utils/cast';
 import { NoSongs } from './NoSongs';
@@ -27,16 +27,7 @@ function Results({ catalogue: { songs, roster, creditsOf, search }, field }) {
   const { unitId, talentId, followedIds, starredOnly = false } = filters;
   const starredIds = useStarredIds();
 
-  // The pause before the first key is time enough to get ready for it.
-  useEffect(() => {
-    if (!field.inUse) return;
-    const timer = setTimeout(search.prepare);
-    return () => clearTimeout(timer);
-  }, [field.inUse, search]);
-
-  const { query, found: matches, near } = useSearch(search.find, field.query);
-  const isNear = near.length > 0;
-  const found = isNear ? near : matches;
+  const { query, isNear, results: found } = useListSearch(search, field);
   const candidates = useMemo(
     () => (starredOnly ? found.filter(({ id }) => starredIds.has(id)) : found),
     [found, starredOnly, starredIds],
@@ -89,7 +80,7 @@ function Results({ catalogue: { songs, roster, creditsOf, search }, field }) {
         <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.empty}>
           <NoSongs
             published={songs.length}
-            filteredOut={matches.length}
+            filteredOut={isNear ? 0 : found.length}
             lacksStars={starredOnly && !songs.some(({ id }) => starredIds.has(id))}
             onClearFilters={() => setFilters({})}
             onClearAll={() => {

@@ -47,7 +47,8 @@ export const SongRow = memo(
           )}
         </View>
         {starred && (
-          <View role="img" aria-label={t('music.starred')} style={styles.star}>
+          // Fabric would flatten a view that has only a label.
+          <View collapsable={false} role="img" aria-label={t('music.starred')} style={styles.star}>
             <Star size={20} color={accent} fill={accent} />
           </View>
         )}

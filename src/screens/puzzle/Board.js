@@ -3,9 +3,9 @@ import Svg, { Path } from 'react-native-svg';
 import { COLUMN_WIDTH, TARGET, layout, radius, space } from '../../components/basics/tokens';
 import { useTheme } from '../../hooks/useTheme';
 import { WHITE } from '../../utils/colour';
+import { hallColour } from '../../utils/hall';
 import { ALL_CELLS, columnOf, rowOf } from '../../utils/puzzle/board';
 import { SIZE } from '../../utils/puzzle/rules';
-import { stageColour } from './art';
 
 const RIM = 2;
 
@@ -25,7 +25,7 @@ export function Board({ size, children }) {
   const { fill } = useTheme();
   const side = size * SIZE;
   return (
-    <View style={[styles.board, { backgroundColor: stageColour(fill) }]}>
+    <View style={[styles.board, { backgroundColor: hallColour(fill) }]}>
       <View style={{ width: side, height: side }}>
         <View aria-hidden style={layout.decoration}>
           <Svg width={side} height={side} viewBox={`0 0 ${SIZE} ${SIZE}`}>

@@ -2,7 +2,7 @@ import memoize from 'lodash/memoize';
 import { memo, useEffect, useMemo } from 'react';
 import { Animated, Easing, Platform, StyleSheet, View } from 'react-native';
 import { SvgAst, parse } from 'react-native-svg';
-import { sample } from '../../utils/puzzle/track';
+import { restOf, sample } from '../../utils/puzzle/track';
 
 /**
  * @typedef {object} SpriteProps
@@ -15,6 +15,7 @@ import { sample } from '../../utils/puzzle/track';
 
 /** Reads a drawing once, on or ahead of its first use. */
 export const prepareArt = memoize((/** @type {string} */ art) => parse(art));
+const HAS_DRIVER = Platform.OS !== 'web';
 const FULL = { width: '100%', height: '100%' };
 
 const Drawing = memo(
@@ -27,8 +28,10 @@ const Drawing = memo(
 /** @param {SpriteProps} props */
 function Moving({ track, size, loop, children }) {
   const duration = track[track.length - 1].at;
+  // With no driver each frame is a render, so the clock stands until there is something to show.
+  const delay = HAS_DRIVER ? 0 : restOf(track);
   const { clock, style } = useMemo(() => {
-    const clock = new Animated.Value(0);
+    const clock = new Animated.Value(delay);
     /** @type {(property: keyof import('../../utils/puzzle/track').Pose, unit?: number) => Animated.AnimatedInterpolation<number>} */
     const follow = (property, unit = 1) => {
       const { times, values } = sample(track, property);
@@ -41,19 +44,20 @@ function Moving({ track, size, loop, children }) {
       { scaleY: follow('scaleY') },
     ];
     return { clock, style: { width: size, height: size, opacity: follow('opacity'), transform } };
-  }, [track, size]);
+  }, [track, size, delay]);
 
   useEffect(() => {
     const once = Animated.timing(clock, {
       toValue: duration,
-      duration,
+      delay,
+      duration: duration - delay,
       easing: Easing.linear,
-      useNativeDriver: Platform.OS !== 'web',
+      useNativeDriver: HAS_DRIVER,
     });
     const animation = loop ? Animated.loop(once) : once;
     animation.start();
     return () => animation.stop();
-  }, [clock, duration, loop]);
+  }, [clock, delay, duration, loop]);
 
   return <Animated.View style={[styles.sprite, style]}>{children}</Animated.View>;
 }

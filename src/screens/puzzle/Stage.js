@@ -6,8 +6,9 @@ import { layout, radius, space } from '../../components/basics/tokens';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { WHITE } from '../../utils/colour';
+import { hallColour } from '../../utils/hall';
 import { KINDS } from '../../utils/puzzle/rules';
-import { beamArt, burstArt, stageColour, tileArt } from './art';
+import { beamArt, burstArt, tileArt } from './art';
 import { Sprite, prepareArt } from './Sprite';
 
 const artOfTile = memoize(tileArt);
@@ -25,7 +26,7 @@ function Effect({ effect, size }) {
   if (effect.type === 'beam') return <Sprite {...place} art={beamArt(effect.line)} />;
   const isBanner = effect.type === 'banner';
   const fontSize = size * (isBanner ? 0.68 : 0.5);
-  const [backgroundColor, color] = isBanner ? [fill, onFill] : [WHITE, stageColour(fill)];
+  const [backgroundColor, color] = isBanner ? [fill, onFill] : [WHITE, hallColour(fill)];
   return (
     <Sprite {...place}>
       <View style={[layout.centre, { left: -3 * size, width: 7 * size, height: size }]}>

@@ -2,9 +2,9 @@
 // The tiles as SVG text, 100 units square. They keep their own colours under every theme.
 import { sparklePath } from '../../components/art/sparklePath';
 import { WHITE, mix } from '../../utils/colour';
+import { NIGHT } from '../../utils/hall';
 import { kindOf, lineOf } from '../../utils/puzzle/board';
 
-const NIGHT = '#1B1038';
 const BEAM = '#FFC83D';
 
 /** In the order of `KINDS`. `marks` are drawn over the outline, in white. */
@@ -107,6 +107,3 @@ export const beamArt = (line) =>
       `<stop offset=".6" stop-color="${WHITE}"/><stop offset="1" stop-color="${BEAM}" stop-opacity="0"/>` +
       `</linearGradient></defs><rect width="100" height="100" fill="url(#glow-${line})"/>`,
   );
-
-/** The board is a dark stage in the favourite's tint, on which all six colours stand out. */
-export const stageColour = (/** @type {string} */ fill) => mix(NIGHT, fill, 0.12);

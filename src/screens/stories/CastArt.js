@@ -8,13 +8,9 @@ import { WHITE, mix } from '../../utils/colour';
 
 const MOST_LIGHTS = 5;
 
-const NIGHT = '#1C1250';
 /** Warm colours would turn brown against the night without it. */
 const HAZE = '#C060FF';
 const HANDLE = '#D9D4E8';
-
-/** @param {string[]} colours */
-export const hallColour = ([first]) => mix(NIGHT, first, 0.16);
 
 /** @type {(seed: string) => (index: number) => [number, number]} Spreads points evenly over 100 × 100. */
 function scatter(seed) {

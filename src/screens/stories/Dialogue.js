@@ -62,7 +62,7 @@ const styles = StyleSheet.create({
     right: space.lg,
     bottom: 0,
     maxHeight: '78%',
-    paddingBottom: space.md,
+    paddingBottom: space.md + space.sm,
   },
   noPlate: { paddingTop: PLATE_ROOM },
   box: { flexShrink: 1, borderRadius: radius.md, borderWidth: 1, overflow: 'hidden' },

@@ -4,7 +4,8 @@ import { Later } from '../../components/basics/Later';
 import { radius } from '../../components/basics/tokens';
 import { Face } from '../../components/talents/Face';
 import { useTheme } from '../../hooks/useTheme';
-import { Cover, coloursOf, hallColour } from './CastArt';
+import { hallColour } from '../../utils/hall';
+import { Cover, coloursOf } from './CastArt';
 
 const WIDTH = 88;
 
@@ -36,7 +37,7 @@ export function StoryCover({ cast, seed }) {
   return (
     <View
       onLayout={hasFaces ? (event) => setWidth(event.nativeEvent.layout.width || WIDTH) : undefined}
-      style={[styles.cover, { backgroundColor: hallColour(colours) }]}
+      style={[styles.cover, { backgroundColor: hallColour(colours[0]) }]}
     >
       <Later>
         <Cover colours={colours} seed={seed} hasPenlights={!hasFaces} />

@@ -49,7 +49,7 @@ export const StoryList = memo(
     );
     const { originalsOnly = false } = filter;
     const count = shown.length;
-    const outcome = isNear && count > 0 ? t('stories.nearMisses') : t('stories.count', { count });
+    const outcome = t(isNear && count > 0 ? 'stories.nearMisses' : 'stories.count', { count });
     useAnnouncement(query ? outcome : null);
 
     const prepare = useShelfLoader();
@@ -110,7 +110,7 @@ export const StoryList = memo(
             icon={SearchX}
             title={t('stories.noMatch.title')}
             message={t('stories.noMatch.message')}
-            action={{ label: t('stories.clearFilters'), onPress: showAll }}
+            action={{ label: t('stories.showAll'), onPress: showAll }}
           />
         }
         renderItem={({ item }) => (

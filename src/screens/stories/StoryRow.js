@@ -52,7 +52,8 @@ function ReadMark({ state }) {
   const { t } = useLocale();
   const { accent, muted } = useTheme();
   return (
-    <View role="img" aria-label={t(`stories.mark.${state}`)}>
+    // Fabric would flatten a view that has only a label.
+    <View collapsable={false} role="img" aria-label={t(`stories.mark.${state}`)}>
       {state === 'partway' && <Icon glyph={Bookmark} size={16} color={accent} />}
       {state === 'read' && <Icon glyph={Check} size={16} color={muted} />}
       {state === 'unread' && <View style={[styles.dot, { backgroundColor: accent }]} />}

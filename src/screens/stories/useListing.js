@@ -1,6 +1,6 @@
-import { useEffect, useMemo, useState } from 'react';
+import { useMemo, useState } from 'react';
 import { useLocale } from '../../hooks/useLocale';
-import { useSearch } from '../../hooks/useSearch';
+import { useListSearch } from '../../hooks/useSearch';
 import { filterStories } from '../../utils/stories/list';
 import { createStorySearch } from '../../utils/stories/search';
 import { episodesOf, numberEpisodes, seriesIn } from '../../utils/stories/series';
@@ -14,7 +14,7 @@ import { episodesOf, numberEpisodes, seriesIn } from '../../utils/stories/series
  * @param {import('../../utils/roster').Roster} roster
  * @param {{query: string, inUse: boolean}} field
  */
-export function useListing(published, roster, { query: typed, inUse }) {
+export function useListing(published, roster, field) {
   const { inLanguage } = useLocale();
   const [filter, setFilter] = useState(/** @type {StoryFilter} */ ({}));
   const series = useMemo(
@@ -25,15 +25,7 @@ export function useListing(published, roster, { query: typed, inUse }) {
   if (filter.series && !series.has(filter.series)) setFilter({ ...filter, series: undefined });
 
   const search = useMemo(() => createStorySearch(published, roster.talents), [published, roster]);
-  // The pause before the first key is time enough to get ready for it.
-  useEffect(() => {
-    if (!inUse) return;
-    const timer = setTimeout(search.prepare);
-    return () => clearTimeout(timer);
-  }, [inUse, search]);
-  const { query, found, near } = useSearch(search.find, typed);
-  const isNear = near.length > 0;
-  const matches = isNear ? near : found;
+  const { query, isNear, results: matches } = useListSearch(search, field);
 
   const { candidates, shown } = useMemo(() => {
     const { originalsOnly, series: chosen, ...cast } = filter;

@@ -2,6 +2,7 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Defs, Path, RadialGradient, Rect, Stop } from 'react-native-svg';
 import { Penlight } from '../../components/art/Penlight';
+import { raysPath } from '../../components/art/raysPath';
 import { sparklePath } from '../../components/art/sparklePath';
 import { borderOf, layout, radius } from '../../components/basics/tokens';
 import { CachedPicture } from '../../components/pictures/CachedPicture';
@@ -9,16 +10,7 @@ import { useTheme } from '../../hooks/useTheme';
 import { WHITE, contrast, mix } from '../../utils/colour';
 import { AGENCY_COLOUR } from '../../utils/palette';
 
-const BEAM_COUNT = 14;
-
-/** @param {number} turn */
-const rim = (turn) =>
-  [Math.sin, Math.cos].map((axis) => Math.round(90 * axis((turn / BEAM_COUNT) * 2 * Math.PI)));
-
-const BEAMS = Array.from(
-  { length: BEAM_COUNT },
-  (_, beam) => `M0 0L${rim(beam - 0.22)}L${rim(beam + 0.22)}Z`,
-).join('');
+const BEAMS = raysPath(14, 90, 0.44);
 
 const SPARKLES = [
   [-40, -24, 5],

@@ -7,6 +7,7 @@ import { useAppSelector } from '../../hooks/useStore';
 import { STORIES } from '../../services/content/partNames';
 import { selectToday } from '../../services/store/selectors';
 import { publishedStories } from '../../utils/stories/list';
+import { seriesIn } from '../../utils/stories/series';
 import { castIn } from '../../utils/talentPage';
 import { Row } from './Row';
 import { Section } from './Section';
@@ -24,16 +25,18 @@ export function Stories({ talentId, roster }) {
     () => all && publishedStories(castIn(all, roster, talentId), today),
     [all, roster, talentId, today],
   );
+  const series = useMemo(() => seriesIn(all ?? []), [all]);
   return (
     <Section what="stories" items={stories} none={t('talentPage.stories.none')}>
       {(story) => {
-        const { id, title, series, publishedAt } = inLanguage(story);
+        const { id, title, publishedAt } = inLanguage(story);
+        const own = series.find((each) => each.id === story.series);
         return (
           <Row
             key={id}
             picture={<Tile icon={BookOpen} />}
             title={title}
-            details={[series ?? (publishedAt && format.day(publishedAt))]}
+            details={[own ? inLanguage(own).name : publishedAt && format.day(publishedAt)]}
             onPress={() => navigate('story', { id, filter: { talentId } })}
           />
         );

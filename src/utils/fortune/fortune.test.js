@@ -1,15 +1,14 @@
 import fc from 'fast-check';
 import { COLOURS, MESSAGES } from './decks';
-import { dateOfDay, lastWeek, withReading } from './history';
+import { lastWeek, withReading } from './history';
 import { readingFor } from './reading';
 import { wordsOf } from './wording';
 import { BRITISH, loadLocale } from '../../../test/support/locales';
-import { dayNumber } from '../dates';
+import { addDays } from '../dates';
 import { LANGUAGES } from '../locale/languages';
 
 const SEED = 2 ** 52 + 12345;
-const datesFrom = (first, length) =>
-  Array.from({ length }, (_, index) => dateOfDay(dayNumber(first) + index));
+const datesFrom = (first, length) => Array.from({ length }, (_, index) => addDays(first, index));
 const on = (date) => readingFor(SEED, date, 'pink');
 const datesOf = (readings) => readings.map(({ date }) => date);
 
@@ -75,7 +74,9 @@ describe('a reading', () => {
     const firstDay = fc.integer({ min: -40, max: 48_000 });
     fc.assert(
       fc.property(fc.maxSafeNat(), firstDay, favourites, (seed, first, ids) => {
-        const month = ids.map((id, index) => readingFor(seed, dateOfDay(first + index), id));
+        const month = ids.map((id, index) =>
+          readingFor(seed, addDays('1970-01-01', first + index), id),
+        );
         expect(new Set(month.map(({ luckyItem }) => luckyItem)).size).toBe(31);
         expect(new Set(month.map(({ message }) => message)).size).toBe(31);
       }),

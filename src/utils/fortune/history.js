@@ -1,4 +1,4 @@
-import { DAY, dayNumber } from '../dates';
+import { addDays } from '../dates';
 
 /**
  * @typedef {number | string} Wording An id from `decks.js`, or a text that a migration didn't know.
@@ -19,9 +19,6 @@ export const BEST_RANK = 5;
 const DAYS_KEPT = 30;
 const DAYS_SHOWN = 7;
 
-/** @param {number} day */
-export const dateOfDay = (day) => new Date(day * DAY).toISOString().slice(0, 10);
-
 /** @type {(readings: Reading[], date: string) => Reading | undefined} */
 export const readingOn = (readings, date) => readings.find((reading) => reading.date === date);
 
@@ -37,6 +34,6 @@ export const withReading = (readings, reading) =>
 /** @type {(readings: Reading[], today: string) => FortuneDay[]} Today comes first. */
 export const lastWeek = (readings, today) =>
   Array.from({ length: DAYS_SHOWN }, (_, daysAgo) => {
-    const date = dateOfDay(dayNumber(today) - daysAgo);
+    const date = addDays(today, -daysAgo);
     return { date, reading: readingOn(readings, date) };
   });

@@ -1,10 +1,10 @@
 import { newestFirst } from '../newestFirst';
 import { membersByUnit } from '../roster';
+import { creditsById } from '../search/finder';
 import { createSearch } from '../search/search';
 import { cachedTitleText, nameText } from '../search/searchText';
 
 /** @import {Roster, Talent, Unit} from '../roster' */
-/** @import {Credit} from '../search/finder' */
 /** @import {Song} from './song' */
 
 /** @typedef {{unit?: Unit, talents: Talent[]}} Credits */
@@ -40,9 +40,6 @@ export const byline = ({ unit, talents }) => (unit ? [unit] : talents).map(({ na
  */
 export function songCorpus(songs, { units, talents }) {
   const members = membersByUnit(talents);
-  /** @type {<T extends {id: string}>(records: T[], textOf: (record: T) => string) => Map<string, Credit>} */
-  const creditsById = (records, textOf) =>
-    new Map(records.map((record) => [record.id, { text: textOf(record), places: [] }]));
   const ofUnits = creditsById(units, nameText);
   const ofMembers = creditsById(units, ({ id }) => members.get(id)?.map(nameText).join('') ?? '');
   const ofTalents = creditsById(talents, nameText);

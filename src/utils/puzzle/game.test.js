@@ -4,7 +4,7 @@ import { hasThree, matches } from '../../../test/support/puzzleMoves.mjs';
 import { SWAPS } from './board';
 import { newGame, play } from './game';
 import { turnShow } from './show';
-import { sample } from './track';
+import { restOf, sample } from './track';
 
 const kindsOf = (board) => board.map((tile) => tile % 6);
 
@@ -109,6 +109,11 @@ test('a turn’s animation runs forwards and ends on the engine’s board and po
       for (const { track } of actors) {
         const { times } = sample(track, 'y');
         assert.ok(times.every((time, index) => index === 0 || time >= times[index - 1]));
+        if (track.length === 1) continue;
+        // A player may skip the rest, so nothing moves in it.
+        const [first, ...resting] = track.filter(({ at }) => at <= restOf(track));
+        resting.forEach((frame) => assert.deepEqual({ ...frame, at: 0 }, first));
+        assert.ok(restOf(track) < track.at(-1).at);
       }
     }
   });

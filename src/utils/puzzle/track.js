@@ -1,4 +1,5 @@
 // Keyframes as plain data, so that a phone's native driver can play them.
+import isEqual from 'lodash/isEqual';
 import { columnOf, rowOf } from './board';
 
 /** @typedef {keyof typeof EASES} Ease */
@@ -32,6 +33,12 @@ export function extend(track, start, ...moves) {
     track.push((last = { ...last, ...changes, at: last.at + duration, ease }));
   }
   return last.at;
+}
+
+/** @param {Track} track How long it waits before its first movement. */
+export function restOf([first, second]) {
+  const isPause = isEqual({ ...second, at: first.at }, first);
+  return isPause ? second.at : 0;
 }
 
 const SAMPLES = [0.2, 0.4, 0.6, 0.8, 1];

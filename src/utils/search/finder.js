@@ -37,6 +37,10 @@ const continues = ({ written, sound }, earlier) =>
 /** @type {(forms: string[]) => Term} */
 export const anyOf = ([written, ...others]) => ({ written, sound: '', others });
 
+/** @type {<T extends {id: string}>(records: T[], textOf: (record: T) => string) => Map<string, Credit>} With no places yet. */
+export const creditsById = (records, textOf) =>
+  new Map(records.map((record) => [record.id, { text: textOf(record), places: [] }]));
+
 /** @type {(credits: Credit[], term: Term) => Credit[]} */
 export const creditsWith = (credits, term) => credits.filter(({ text }) => holds(text, term));
 

@@ -1,15 +1,10 @@
+import { creditsById } from '../search/finder';
 import { createSearch } from '../search/search';
 import { nameText, titleText } from '../search/searchText';
 import { seriesIn } from './series';
 
 /** @import {Talent} from '../roster' */
-/** @import {Credit} from '../search/finder' */
-/** @import {Named} from '../search/searchText' */
 /** @import {ListedStory} from './story' */
-
-/** @type {(records: (Named & {id: string})[]) => Map<string, Credit>} */
-const creditsById = (records) =>
-  new Map(records.map((record) => [record.id, { text: nameText(record), places: [] }]));
 
 /**
  * Finds stories by title, series and cast, in every language.
@@ -18,7 +13,8 @@ const creditsById = (records) =>
  */
 export const createStorySearch = (stories, talents) =>
   createSearch(stories, () => {
-    const [ofSeries, ofTalents] = [seriesIn(stories), talents].map(creditsById);
+    const ofSeries = creditsById(seriesIn(stories), nameText);
+    const ofTalents = creditsById(talents, nameText);
     stories.forEach(({ series = '', talentIds }, place) => {
       ofSeries.get(series)?.places.push(place);
       talentIds.forEach((id) => ofTalents.get(id)?.places.push(place));
