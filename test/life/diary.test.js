@@ -314,6 +314,96 @@ describe('a wrong clock', () => {
     expect([fan.memoriesOf('show'), fan.memoriesOf('birthday')]).toEqual([[], []]);
   });
 
+  const seeAll = (fan) => fan.do(fanActions.memoriesSeen(fan.data.memories.map(({ id }) => id)));
+  /** The mascot finds something within nine days. */
+  async function liveFrom(fan, from, days = 10) {
+    for (let day = 0; day < days; day++) await fan.visit(addDays(from, day));
+  }
+
+  describe.each(['under that clock', 'after it was corrected'])('and a cancellation %s', (when) => {
+    lived('leave nothing, though the fan saw what came early', async (fan) => {
+      fan.publish([SUMMER]);
+      await fan.meet('2027-03-01');
+      await fan.go(SUMMER);
+      await fan.visit('2028-01-01');
+      await seeAll(fan);
+      fan.publish([]);
+      if (when === 'under that clock') await fan.visit('2028-01-01', '13:00');
+      await fan.visit('2027-03-02');
+      await fan.do(fanActions.favouriteSaved(TALENTS.blue));
+      await liveFrom(fan, '2027-03-03');
+      await fan.visit('2027-07-05');
+      expect([fan.memoriesOf('show'), fan.memoriesOf('birthday')]).toEqual([[], []]);
+    });
+  });
+
+  lived('that was behind has no birthday from before they met', async (fan) => {
+    await fan.meet('2027-08-01');
+    await fan.visit('2026-01-01');
+    await fan.do(fanActions.favouriteSaved(TALENTS.blue));
+    await fan.visit('2027-08-02');
+    expect(fan.memoriesOf('birthday')).toEqual([]);
+  });
+
+  test('that is lived by for days while it is behind takes no memory or season away', () => {
+    const property = fc.asyncProperty(fc.integer({ min: 0, max: 100 }), (daysIn) =>
+      withFan(async (fan) => {
+        fan.publish([SUMMER]);
+        await fan.meet('2027-03-01');
+        await fan.go(SUMMER);
+        await growUp(fan, '2027-03-01');
+        for (let day = 30; day < 140; day += 2) await fan.visit(addDays('2027-03-01', day));
+        fan.publish([]);
+        await fan.visit('2027-07-20');
+        await fan.do(fanActions.favouriteSaved(TALENTS.blue));
+        await seeAll(fan);
+        const { memories, mascot } = fan.data;
+        await liveFrom(fan, addDays('2027-03-01', daysIn));
+        await fan.visit('2027-07-31');
+        expect(fan.memories).toEqual(expect.arrayContaining(memories));
+        expect([mascot.seasons.length, fan.data.mascot.seasons]).toEqual([1, mascot.seasons]);
+      }),
+    );
+    return fc.assert(property, { numRuns: 4, examples: [[30], [55]] });
+  });
+
+  describe('that jumped past a season’s end', () => {
+    async function jumpInSpring(fan, stories = 0) {
+      await fan.meet('2027-02-10');
+      await growUp(fan, '2027-02-10');
+      await fan.visit('2027-03-20');
+      for (const story of STORIES.slice(0, stories)) await fan.read(story);
+      await fan.visit('2029-01-01');
+      expect(fan.data.mascot.seasons).toHaveLength(1);
+    }
+
+    lived('leaves it to end on its day, by what the fan went on to do', async (fan) => {
+      await jumpInSpring(fan);
+      await liveFrom(fan, '2027-03-21');
+      expect([fan.data.mascot.seasons, fan.memoriesOf('season')]).toEqual([[], []]);
+      for (const id of ['one', 'two', 'three']) await fan.star(id);
+      await fan.visit('2027-06-01');
+      expect(fan.data.mascot.seasons).toMatchObject([{ season: 'spring', way: 'songs' }]);
+      expect(fan.memoriesOf('season')).toMatchObject([{ date: '2027-06-01', count: 1 }]);
+    });
+
+    lived('still counts what the fan had done most', async (fan) => {
+      await jumpInSpring(fan, 9);
+      await liveFrom(fan, '2027-03-21');
+      await fan.visit('2027-06-01');
+      expect(fan.data.mascot.seasons).toMatchObject([{ season: 'spring', way: 'reader' }]);
+    });
+
+    lived('doesn’t take back a look that the fan keeps', async (fan) => {
+      await jumpInSpring(fan);
+      await fan.do(fanActions.lookKept(4));
+      const kept = appearanceOf(fan.data.mascot);
+      await liveFrom(fan, '2027-03-21');
+      await fan.visit('2027-06-01');
+      expect(appearanceOf(fan.data.mascot)).toEqual(kept);
+    });
+  });
+
   lived('from before the app existed doesn’t make them old friends', async (fan) => {
     await fan.meet('2001-01-01');
     await fan.visit('2027-03-01');

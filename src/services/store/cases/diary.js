@@ -1,4 +1,6 @@
 import { current } from '@reduxjs/toolkit';
+import { lookPlaceOf } from '../../../utils/mascot/diary/lookPlace';
+import { showMemoryId } from '../../../utils/mascot/diary/memory';
 
 /** @import {PayloadAction} from '@reduxjs/toolkit' */
 /** @import {Fan} from '../../saving/schema' */
@@ -11,6 +13,21 @@ export function forget(fan, memoryId) {
   fan.mascot.worn = fan.mascot.worn.filter(({ id }) => id !== memoryId);
 }
 
+/** @type {(fan: Fan, memoryId: string) => void} Also what would bring it back, or was drawn from it. */
+function withdraw(fan, memoryId) {
+  const { memories, mascot } = current(fan);
+  const memory = memories.find(({ id }) => id === memoryId);
+  if (memory?.moment === 'season') {
+    // Another tab may have ended a later one, or kept this look.
+    if (memory.count !== mascot.seasons.length || mascot.keptLook === lookPlaceOf(memory)) return;
+    fan.mascot.seasons.pop();
+  }
+  for (const removal of fan.removed) {
+    if (removal.attended && showMemoryId(removal.attended) === memoryId) delete removal.attended;
+  }
+  forget(fan, memoryId);
+}
+
 export const diaryCases = {
   /**
    * Another tab may have written the same page, or begun again with another mascot.
@@ -20,7 +37,7 @@ export const diaryCases = {
   diaryWritten(fan, { payload: { seed, diary, added, corrected, withdrawn, season } }) {
     if (seed !== fan.mascot.seed) return;
     fan.diary = diary;
-    withdrawn.forEach((id) => forget(fan, id));
+    withdrawn.forEach((id) => withdraw(fan, id));
     const places = new Map(current(fan).memories.map(({ id }, index) => [id, index]));
     for (const correction of corrected) {
       const place = places.get(correction.id);

@@ -1,13 +1,16 @@
 // How an adult's season was lived, which its markings then show.
 import maxBy from 'lodash/maxBy';
 import { addDays, localDate } from '../../dates';
-import { STAGES, stageOf } from '../growth';
+import { STAGES, TRAITS, stageOf } from '../growth';
 import { WAYS, seasonNamed, seasonNumber } from '../seasons';
+import { cameEarly } from './clock';
+import { lookPlaceOf } from './lookPlace';
 import { growthMemoryId } from './memory';
 
 /** @import {LivedSeason, Way} from '../seasons' */
 /** @import {Diary, Memory} from './memory' */
 /** @import {Life, Visit} from './page' */
+/** @typedef {NonNullable<Diary['season']>} OpenSeason */
 
 /** Fewer days than this say nothing of a season, so they count towards the next. */
 const SHORTEST_SEASON = 21;
@@ -25,7 +28,10 @@ const WEIGHTS = {
   quiet: 10,
 };
 
-/** @type {(life: Life, memories: Memory[], season: NonNullable<Diary['season']>) => Way} */
+/** @param {number} number */
+const seasonMemoryId = (number) => `season:${number}`;
+
+/** @type {(life: Life, memories: Memory[], season: OpenSeason) => Way} */
 function wayOf(
   { mascot: { traits }, favoriteSongs, photos },
   memories,
@@ -48,24 +54,40 @@ function wayOf(
 }
 
 /**
+ * A season that a wrong clock ended goes on, unless the fan keeps its look. Its traits so far were
+ * not kept, but one that won it had at least outweighed a quiet season.
+ *
+ * @type {(life: Life, visit: Visit, open: OpenSeason) => {open: OpenSeason, resumedId?: string}}
+ */
+function resume({ mascot: { seasons, keptLook }, memories }, { known, today }, open) {
+  const memory = known.get(seasonMemoryId(open.number));
+  if (memory?.count !== seasons.length || keptLook === lookPlaceOf(memory)) return { open };
+  if (!cameEarly(memory, memories, today)) return { open };
+  const traits = { ...open.traits };
+  const winner = TRAITS.find((trait) => trait === seasons.at(-1)?.way);
+  if (winner) {
+    traits[winner] = Math.max(0, traits[winner] - Math.ceil(WEIGHTS.quiet / WEIGHTS[winner]));
+  }
+  return { open: { ...open, traits }, resumedId: memory.id };
+}
+
+/**
  * Only the season in which the fan was last here can end, so a long absence is one change.
  *
- * @type {(life: Life, visit: Visit, memories: Memory[]) => {open: Diary['season'], ended?: {memory: Memory, lived: LivedSeason}}}
+ * @type {(life: Life, visit: Visit, memories: Memory[]) => {open: Diary['season'], ended?: {memory: Memory, lived: LivedSeason}, resumedId?: string}}
  */
-export function turnSeason(
-  life,
-  { diary: { season: open, metOn }, today, southern, known },
-  memories,
-) {
+export function turnSeason(life, visit, memories) {
+  const { diary, today, southern, known } = visit;
+  const { season: open, metOn } = diary;
   const { mascot, profile } = life;
   if (stageOf(mascot) !== 'adult') return { open };
   const next = { number: seasonNumber(addDays(today, SHORTEST_SEASON)), traits: mascot.traits };
   if (!open) return { open: next };
   // Only a clock that was put back makes the next one earlier.
   if (seasonNumber(today) <= open.number) {
-    return { open: { ...open, number: Math.min(open.number, next.number) } };
+    return resume(life, visit, { ...open, number: Math.min(open.number, next.number) });
   }
-  const id = `season:${open.number}`;
+  const id = seasonMemoryId(open.number);
   const grewOn = known.get(ADULTHOOD)?.date;
   const isTooEarly = open.number < seasonNumber(grewOn && grewOn <= today ? grewOn : metOn);
   if (known.has(id) || isTooEarly) return { open: { ...open, number: next.number } };

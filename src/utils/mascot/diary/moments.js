@@ -70,13 +70,16 @@ function timeTogether({ profile }, { diary: { metOn }, today }) {
 }
 
 /** @type {(life: Life) => Entry[]} */
-export function outings({ going, entries, watched, removed }) {
+export function listedOutings({ going, entries, watched }) {
   const ids = new Set(going);
-  return [
-    ...[...entries, ...watched].filter(({ id }) => ids.has(id)),
-    ...removed.flatMap((removal) => (removal.going && removal.attended) || []),
-  ].filter(isOuting);
+  return [...entries, ...watched].filter((entry) => ids.has(entry.id) && isOuting(entry));
 }
+
+/** @type {(life: Life) => Entry[]} With those that were over when the agency removed them. */
+export const outings = (life) => [
+  ...listedOutings(life),
+  ...life.removed.flatMap(({ going, attended }) => (going && attended) || []).filter(isOuting),
+];
 
 /** @type {(entry: Entry, visit: Visit) => boolean} */
 function isOver(entry, { now, today }) {
@@ -110,8 +113,10 @@ const wins = (life, visit) =>
     }));
 
 /** @type {Finder} Since they were chosen, whether or not the fan came on the day. */
-function birthdays(_life, { diary: { favourite }, talents, today }) {
-  const days = { from: favourite.since < today ? favourite.since : today, to: today };
+function birthdays(_life, { diary: { favourite, metOn }, talents, today }) {
+  // Only a wrong clock has them chosen before the meeting, or after today.
+  const since = favourite.since < metOn ? metOn : favourite.since;
+  const days = { from: since < today ? since : today, to: today };
   return talents
     .filter(({ id }) => id === favourite.id)
     .flatMap(birthdayOf)

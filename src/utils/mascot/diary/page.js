@@ -4,11 +4,11 @@ import sortBy from 'lodash/sortBy';
 import { HOUR, dayNumber, localDate } from '../../dates';
 import { hash } from '../../hash';
 import { seasonOf } from '../seasons';
-import { isAhead, isPossible, meetingOf } from './clock';
+import { cameEarly, isAhead, isPossible, meetingOf } from './clock';
 import { withKeepsakes } from './gifts';
 import { turnSeason } from './livedSeason';
 import { birthdayMemoryId, showMemoryId } from './memory';
-import { outings, provenMoments } from './moments';
+import { listedOutings, outings, provenMoments } from './moments';
 
 /** @import {Entry} from '../../calendar/entry' */
 /** @import {Diary, Memory} from './memory' */
@@ -92,25 +92,31 @@ const corrections = (moments, { known }) =>
 
 /**
  * News of a show's new date can come after the old one, and what a wrong clock brought early may never
- * happen. What the fan has seen stays, since that clock may have been the right one.
+ * happen. What the fan has seen stays until their days show that it did come early.
  *
  * @type {(life: Life, visit: Visit) => string[]}
  */
 function disproved(life, { today, diary: { favourite, metOn } }) {
+  const { memories } = life;
   const datesNow = new Map(
     outings(life).map(({ id, date }) => [showMemoryId({ id, date: '' }), date]),
   );
+  const listed = new Set(listedOutings(life).map(showMemoryId));
   /** @param {Memory} memory */
-  function isDisproved({ id, moment, date, isNew }) {
+  function isDisproved(memory) {
+    const { id, moment, date, isNew } = memory;
     if (!date) return false;
     const isEarly = isAhead(date, today) && !isAhead(metOn, today);
-    if (moment === 'birthday')
-      return isNew && isEarly && id !== birthdayMemoryId(favourite.id, date);
-    if (moment !== 'show') return false;
+    if (moment === 'birthday') {
+      const isOfAnother = isEarly && id !== birthdayMemoryId(favourite.id, date);
+      return isOfAnother && (isNew || cameEarly(memory, memories, today));
+    }
+    if (moment !== 'show' || listed.has(id)) return false;
+    if (isEarly && cameEarly(memory, memories, today)) return true;
     const dateNow = datesNow.get(id.slice(0, -date.length));
     return dateNow ? dateNow !== date && (isNew || isEarly) : isNew && isEarly;
   }
-  return life.memories.filter(isDisproved).map(({ id }) => id);
+  return memories.filter(isDisproved).map(({ id }) => id);
 }
 
 /** @type {(life: Life, world: World) => Page | null} Null if there is nothing to write. */
@@ -126,7 +132,7 @@ export function nextPage(life, world) {
   const proven = provenMoments(life, visit);
   if (found) proven.push({ id: `find:${today}`, moment: 'find', date: today });
   const fresh = proven.filter(({ id }) => !known.has(id));
-  const { open, ended } = turnSeason(life, visit, [...life.memories, ...fresh]);
+  const { open, ended, resumedId } = turnSeason(life, visit, [...life.memories, ...fresh]);
 
   const moments = sortBy(ended ? [...fresh, ended.memory] : fresh, 'date').map((memory) => ({
     ...memory,
@@ -139,7 +145,7 @@ export function nextPage(life, world) {
     diary: { ...opened, ...(found && { foundOn: today }), ...(open && { season: open }) },
     added: withKeepsakes(moments, life.memories, seed, seasonOf(today, world.southern)),
     corrected: corrections(proven, visit),
-    withdrawn: disproved(life, visit),
+    withdrawn: disproved(life, visit).concat(resumedId ?? []),
     season: ended?.lived,
   };
   const changes = page.added.length + page.corrected.length + page.withdrawn.length;
