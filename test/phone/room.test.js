@@ -63,6 +63,16 @@ describe('a new fan’s room', () => {
     view(/at night, with winter/);
   });
 
+  test('no shape loses its matrix as the light changes, since iOS would keep it', async () => {
+    const paths = () =>
+      screen.getByRole('img', { name: /cosy room/ }).findAll((node) => node.instance?.props?.d);
+    const before = paths().filter(({ props }) => props.transform);
+    expect(before).not.toEqual([]);
+    await leaveAndReturn(new Date(2027, 2, 1, 22).getTime());
+    const unplaced = paths().filter(({ props }) => !props.transform);
+    expect(unplaced.filter((path) => before.includes(path)).length).toBe(0);
+  });
+
   test('a name is checked as in onboarding, and kept', async () => {
     await press('Rename');
     type('Mascot name', '  ');
@@ -111,6 +121,11 @@ test('five years fill the shelves and no more', async () => {
   // The mascot, six keepsakes and the free peg.
   expect(room().getAllByRole('button')).toHaveLength(8);
   expect(screen.queryByText(/will fill the shelves/)).toBeNull();
+});
+
+test('its XP is written as any other number is', async () => {
+  await openLivedRoom();
+  see('30,000 XP');
 });
 
 test('the latest photos hang on the wall, apart from one whose file has gone', async () => {

@@ -36,7 +36,7 @@ export function StatsCard({ mascot }) {
   const { xp, mood, hunger, grownWith } = mascot;
   const nextAt = STAGE_XP[grownWith.length + 1];
   const growth = nextAt
-    ? t('mascot.growsAt', { xp: nextAt, context: stageOf(mascot) })
+    ? t('mascot.growsAt', { xp: format.number(nextAt), context: stageOf(mascot) })
     : t('mascot.fullyGrown');
   const renewal =
     date === today ? t('mascot.patsTomorrow') : t('mascot.patsAfter', { date: format.day(date) });
@@ -51,7 +51,7 @@ export function StatsCard({ mascot }) {
           label={t('mascot.growth')}
           value={xp}
           max={nextAt ?? xp}
-          reading={t('mascot.xp', { xp })}
+          reading={t('mascot.xp', { xp: format.number(xp) })}
         />
       </View>
       <Text variant="caption" tone="muted">

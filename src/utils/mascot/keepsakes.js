@@ -19,7 +19,7 @@ export const SLOTS = /** @type {const} */ ({
 });
 
 /** Those that stay on the shelf. */
-export const ORNAMENTS = /** @type {const} */ ([
+const ORNAMENTS = /** @type {const} */ ([
   'nest',
   'eggshell',
   'ticketStub',

@@ -1,8 +1,7 @@
 import { localTime, twoDigits } from '../dates';
-import { feelingOf } from './care';
 import { characterOf } from './character';
 
-/** @import {Feeling, Mascot, Trait} from './growth' */
+/** @import {Mascot, Trait} from './growth' */
 /** @typedef {Pick<Mascot, 'seed' | 'grownWith'>} Sleeper */
 
 /** Bedtime and waking time, in hours, before any trait has moved them. */
@@ -40,6 +39,3 @@ export function isAsleep(mascot, now) {
   const time = localTime(now);
   return bedtime < waking ? time >= bedtime && time < waking : time >= bedtime || time < waking;
 }
-
-/** @type {(mascot: Mascot, now: number) => Feeling} */
-export const feelingAt = (mascot, now) => (isAsleep(mascot, now) ? 'asleep' : feelingOf(mascot));

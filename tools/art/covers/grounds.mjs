@@ -18,7 +18,7 @@ export const rays = (ground, colour, y = 400) =>
   );
 
 /** A drawing repeated in staggered rows. @type {(ground: string, step: number, drawing: string) => string} */
-export const wallpaper = (ground, step, drawing) => {
+const wallpaper = (ground, step, drawing) => {
   const columns = Math.ceil(SIDE / step) + 1;
   return (
     wash(ground, ground) +

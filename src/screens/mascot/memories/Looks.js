@@ -1,5 +1,6 @@
 import chunk from 'lodash/chunk';
 import range from 'lodash/range';
+import { memo } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Later } from '../../../components/basics/Later';
@@ -28,39 +29,43 @@ import { lookName } from './wording';
 /** The gutter, half the gap between two tiles, and a tile's own edges. */
 const AROUND_PICTURE = space.lg + space.md / 2 + 2 * (space.xs + 2);
 
-/** @param {{place: number, isLatest: boolean}} props */
-function LookTile({ place, isLatest }) {
-  const locale = useLocale();
-  const { t } = locale;
-  const dispatch = useAppDispatch();
-  const { accent, hairline } = useTheme();
-  const mascot = useFan((fan) => fan.mascot);
-  const name = lookName(place, mascot, locale);
-  const size = Math.floor(Math.min(useWindowDimensions().width, COLUMN_WIDTH) / 2 - AROUND_PICTURE);
-  const isKept = mascot.keptLook === place;
-  const note = isKept ? t('memories.looks.kept') : isLatest && t('memories.looks.latest');
-  return (
-    <Touchable
-      selected={isKept}
-      onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
-      style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
-    >
-      <View style={[layout.centre, styles.picture, { height: size + space.xs }]}>
-        <Later>
-          <LookArt place={place} size={size} />
-        </Later>
-      </View>
-      <Text variant="label" centred>
-        {name}
-      </Text>
-      {note && (
-        <View style={styles.note}>
-          <Tag label={note} quiet={!isKept} />
+const LookTile = memo(
+  /** @param {{place: number, isLatest: boolean}} props */
+  function LookTile({ place, isLatest }) {
+    const locale = useLocale();
+    const { t } = locale;
+    const dispatch = useAppDispatch();
+    const { accent, hairline } = useTheme();
+    const mascot = useFan((fan) => fan.mascot);
+    const name = lookName(place, mascot, locale);
+    const size = Math.floor(
+      Math.min(useWindowDimensions().width, COLUMN_WIDTH) / 2 - AROUND_PICTURE,
+    );
+    const isKept = mascot.keptLook === place;
+    const note = isKept ? t('memories.looks.kept') : isLatest && t('memories.looks.latest');
+    return (
+      <Touchable
+        selected={isKept}
+        onPress={() => dispatch(fanActions.lookKept(isKept ? null : place))}
+        style={[useCardStyle(), layout.rest, styles.tile, borderOf(isKept ? accent : hairline)]}
+      >
+        <View style={[layout.centre, styles.picture, { height: size + space.xs }]}>
+          <Later>
+            <LookArt place={place} size={size} />
+          </Later>
         </View>
-      )}
-    </Touchable>
-  );
-}
+        <Text variant="label" centred>
+          {name}
+        </Text>
+        {note && (
+          <View style={styles.note}>
+            <Tag label={note} quiet={!isKept} />
+          </View>
+        )}
+      </Touchable>
+    );
+  },
+);
 
 /** Every look that the mascot has had, side by side, from the latest back to the egg. */
 export function Looks() {

@@ -1,17 +1,15 @@
-import { memo, useId } from 'react';
+import { memo } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import Svg from 'react-native-svg';
 import { COLUMN_WIDTH, borderOf, radius, space } from '../../../components/basics/tokens';
-import { SvgShape } from '../../../components/cards/SvgShape';
 import { year as describe } from '../../../components/cards/kinds/year';
 import { useLocale } from '../../../hooks/useLocale';
 import { useFan } from '../../../hooks/useStore';
 import { useTheme } from '../../../hooks/useTheme';
+import { Shapes } from '../Shapes';
 
 /** What is left of the window shows that the sheet goes on below the card. */
 const SHARE_OF_HEIGHT = 0.55;
-
-const ignore = () => {};
 
 /** The very shapes that Share paints. */
 export const YearPreview = memo(
@@ -21,7 +19,6 @@ export const YearPreview = memo(
     const { fill, hairline } = useTheme();
     const room = useWindowDimensions();
     const mascot = useFan((fan) => fan.mascot);
-    const id = useId();
     const { width, height, shapes } = describe(year, { locale, colour: fill, mascot });
     const scale = Math.min(
       (Math.min(room.width, COLUMN_WIDTH) - 2 * space.lg - 2) / width,
@@ -40,9 +37,7 @@ export const YearPreview = memo(
           height={Math.floor(height * scale)}
           viewBox={`0 0 ${width} ${height}`}
         >
-          {shapes.map((shape, index) => (
-            <SvgShape key={index} id={id + index} shape={shape} onLoad={ignore} />
-          ))}
+          <Shapes shapes={shapes} />
         </Svg>
       </View>
     );

@@ -1,19 +1,16 @@
-import { memo, useId } from 'react';
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg from 'react-native-svg';
 import { layout, radius } from '../../../components/basics/tokens';
-import { SvgShape } from '../../../components/cards/SvgShape';
 import { useLocale } from '../../../hooks/useLocale';
+import { Shapes } from '../Shapes';
 import { roomDrawing } from './art/drawing';
 import { ROOM } from './art/plan';
-
-const noPictures = () => {};
 
 export const RoomArt = memo(
   /** @param {Parameters<typeof roomDrawing>[0]} setting */
   function RoomArt(setting) {
     const { t } = useLocale();
-    const id = useId();
     const { season, daylight } = setting;
     return (
       <View
@@ -28,9 +25,7 @@ export const RoomArt = memo(
           viewBox={`0 0 ${ROOM.width} ${ROOM.height}`}
           preserveAspectRatio="none"
         >
-          {roomDrawing(setting).map((shape, index) => (
-            <SvgShape key={index} shape={shape} id={`${id}${index}`} onLoad={noPictures} />
-          ))}
+          <Shapes shapes={roomDrawing(setting)} />
         </Svg>
       </View>
     );

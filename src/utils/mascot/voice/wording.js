@@ -1,4 +1,4 @@
-import { DAY } from '../../dates';
+import { dayNumber, localDate } from '../../dates';
 import { feelingOf } from '../care';
 import { characterOf } from '../character';
 import { stageOf } from '../growth';
@@ -10,8 +10,8 @@ import { shortTitle } from './title';
 /** @import {Mascot} from '../growth' */
 /** @import {Greeting} from './greeting' */
 
-/** How many ways the catalogues have of saying each. */
-export const WAYS_TO_SAY = { hungry: 7, hungryAsleep: 3, glum: 4, pat: 3, feed: 2 };
+/** How many ways the catalogues have of saying each. A need has one for each day that a line rests. */
+export const WAYS_TO_SAY = { hungry: 15, hungryAsleep: 15, glum: 15, pat: 3, feed: 2 };
 
 /** @param {string} key Of a place in a list, which the catalogue's type doesn't reach. */
 const listed = (key) => /** @type {MessageKey} */ (key);
@@ -37,13 +37,10 @@ function wordLine(greeting, { name }, isAsleep, { t, inLanguage, southern }) {
 /** @type {(greeting: Greeting, mascot: Mascot, isAsleep: boolean, locale: Locale) => string | null} */
 function wordNeed({ at }, mascot, isAsleep, { t }) {
   const feeling = feelingOf(mascot);
-  // A fan who comes daily hears each in turn.
-  const turn = Math.floor(Math.abs(at) / DAY);
-  if (feeling === 'glum') return t(listed(`voice.glum.${turn % WAYS_TO_SAY.glum}`));
-  if (feeling !== 'hungry') return null;
-  return isAsleep
-    ? t(listed(`voice.hungryAsleep.${turn % WAYS_TO_SAY.hungryAsleep}`))
-    : t(listed(`voice.hungry.${turn % WAYS_TO_SAY.hungry}`));
+  if (feeling !== 'glum' && feeling !== 'hungry') return null;
+  const need = feeling === 'hungry' && isAsleep ? 'hungryAsleep' : feeling;
+  const day = Math.abs(dayNumber(localDate(at)));
+  return t(listed(`voice.${need}.${day % WAYS_TO_SAY[need]}`));
 }
 
 /** @type {typeof wordLine} Hunger or gloom is a few words after it, and never takes its place. */

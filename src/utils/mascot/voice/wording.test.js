@@ -1,4 +1,5 @@
 import { BRITISH, JAPANESE, loadLocale } from '../../../../test/support/locales';
+import { addDays, instantOf } from '../../dates';
 import en from '../../locale/catalogues/en/voice.json';
 import ja from '../../locale/catalogues/ja/voice.json';
 import { createMascot } from '../care';
@@ -7,8 +8,9 @@ import { LINE_COUNTS, topicOf } from './lines';
 import { shortTitle } from './title';
 import { WAYS_TO_SAY, wordGreeting, wordReaction } from './wording';
 
+const NOON = instantOf('1970-01-01', '12:00');
 const mochi = createMascot('Mochi', 1, 0);
-const greeting = (id, subject) => ({ id, topic: topicOf(id), at: 0, ...subject });
+const greeting = (id, subject) => ({ id, topic: topicOf(id), at: NOON, ...subject });
 
 describe.each([
   ['English', en],
@@ -56,6 +58,20 @@ test.each([
   expect(
     wordGreeting(greeting('egg.1'), { ...mochi, ...stats }, false, await loadLocale(BRITISH)),
   ).toBe(`Mochi is humming inside its shell.${aside}`);
+});
+
+test.each([
+  ['hunger', { hunger: 71 }, false],
+  ['hunger in its sleep', { hunger: 71 }, true],
+  ['gloom', { mood: 30 }, false],
+])('no aside on %s comes twice in 14 days, whatever the hours', async (_need, stats, isAsleep) => {
+  for (const locale of [await loadLocale(BRITISH), await loadLocale(JAPANESE)]) {
+    const lines = Array.from({ length: 15 }, (_, day) => {
+      const at = instantOf(addDays('2027-03-01', day), day % 2 ? '00:30' : '23:30');
+      return wordGreeting(greeting('egg.1', { at }), { ...mochi, ...stats }, isAsleep, locale);
+    });
+    expect(new Set(lines).size).toBe(15);
+  }
 });
 
 test('each temperament takes a pat in its own way, as an egg, hatched and asleep', async () => {
