@@ -19,8 +19,8 @@ const TOPICS = [
   ],
   [
     'publishedAt',
-    'Keeps a row secret until then, such as 2027-03-06 12:00. A blank one is published at once, and so is a hidden or struck-through row. "publish --wait" releases each at its minute.',
-    '2027-03-06 12:00 のように書くと、その時刻まで公開されません。空欄の行はすぐに公開されます。行を非表示にしても、取り消し線を引いても公開は止まりません。「publish --wait」で時刻どおりに公開できます。',
+    'Keeps a row secret until then, such as 2027-03-06 12:00. A blank one is published at once, and so is a hidden row. "publish --wait" releases each at its minute.',
+    '2027-03-06 12:00 のように書くと、その時刻まで公開されません。空欄の行はすぐに公開されます。行を非表示にしても公開は止まりません。「publish --wait」で時刻どおりに公開できます。',
   ],
   [
     'unitId, talentIds, entryIds',

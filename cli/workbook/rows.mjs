@@ -37,13 +37,13 @@ const LOST = {
     fix: 'To keep it from fans, give it a publishedAt or move it to a sheet of notes.',
   },
   struck: {
-    level: 'warning',
+    level: 'error',
     field: 'struck-through text',
-    cause: 'it is published like any other, with no line through it',
+    cause: 'fans would get it with no line through it, as if it still held',
     fix: 'If it is cancelled, delete it or say so in words. Otherwise remove the line.',
   },
   ditto: {
-    level: 'warning',
+    level: 'error',
     field: 'a ditto mark',
     cause: 'fans would get the mark, and not the value above it',
     fix: 'Copy the value down.',

@@ -144,7 +144,6 @@ const REMARKED = [
     onSheet('talents', (grid) => grid.toSpliced(2, 0, ['■ 2期生'])),
     /note or total.*\n +talents!A3/,
   ],
-  [(grids) => (grids.songs[1].struck = [1, 2]), /struck-through.*\n +songs!B2: "Parade"/],
   [put('pages', 6, 'storyId'), /a sort can change\n +pages!A6: under "secret"/],
   [put('pages', 3, 'page'), /stays where its row is\n +pages!B3/],
 ];
@@ -165,11 +164,9 @@ test('a value that is filled down past the last record adds none', () => {
   assert.deepEqual(releases, CLEAN);
 });
 
-test('a ditto mark is told', () => {
-  assert.match(checkEdited(entry('place', '〃')).report, /a ditto mark.*\n +officialEntries!J2/);
-});
-
 const REFUSED = [
+  [(grids) => (grids.songs[1].struck = [1, 2]), /struck-through.*\n +songs!B2: "Parade"/],
+  [entry('place', '〃'), /a ditto mark.*\n +officialEntries!J2/],
   [below('songs', ['', 'New Song']), /songs!A3: try "new-song"/],
   [below('songs', ['', '', '', '', '', '2098-01-01']), /songs, id: it is missing/],
   [entry('publishedAt', '-'), /publishedAt: it can’t be read/],
