@@ -2,7 +2,7 @@ import { describeChanges } from './changes.mjs';
 import { checkAloud } from './check.mjs';
 import { confirm } from './confirm.mjs';
 import { describeLive, readLive } from './live.mjs';
-import { someLines } from './problems.mjs';
+import { quote, someLines } from './problems.mjs';
 import { propose } from './proposal.mjs';
 import { keepFiles, releaseOnTime } from './releaseOnTime.mjs';
 import { openS3 } from './s3.mjs';
@@ -25,6 +25,21 @@ function refuseUnlessForced(objections, isForced) {
   );
 }
 
+/**
+ * `check` lets a record lack a file until it is due, which it judges by this computer's clock.
+ *
+ * @type {(checked: import('./check.mjs').CheckedFolder, now: number, waits?: boolean) => void}
+ */
+function refuseMissingFiles({ missingFiles }, now, waits) {
+  const missing = missingFiles.filter(({ isNeeded, dueAt }) => isNeeded && (waits || dueAt <= now));
+  if (missing.length === 0) return;
+  const reason = waits
+    ? '--wait needs every file now'
+    : 'By the bucket’s clock their time has come';
+  const lines = someLines(missing, true, (it) => `${quote(it.reference)} of ${quote(it.label)}`);
+  throw new Error([`Nothing was published. ${reason}, so add or mend these:`, ...lines].join('\n'));
+}
+
 /** @param {import('./proposal.mjs').Proposal} proposal */
 function outcomeOf({ staysLive, isNews, wanted: { version } }) {
   if (!staysLive) return `Published version ${version}.`;
@@ -40,6 +55,7 @@ export async function publish(location, address, { all, yes, force, wait, 'dry-r
   const live = await readLive(bucket);
   // A computer's clock that is fast would bring a secret out early.
   const now = bucket.lastTime();
+  refuseMissingFiles(checked, now, wait);
   const proposal = await propose(bucket, live, checked, { now, isAwaited: wait, isForced: force });
   const { withheld, staysLive, wanted } = proposal;
   const waits = wait && withheld.length > 0;

@@ -5,7 +5,7 @@ import { Overtaken } from './bucketFaults.mjs';
 import { readLive } from './live.mjs';
 import { momentText } from './moments.mjs';
 import { patienceWith } from './patience.mjs';
-import { quote, someLines } from './problems.mjs';
+import { someLines } from './problems.mjs';
 import { propose } from './proposal.mjs';
 import { makeRelease } from './release.mjs';
 import { releaseDue } from './releaseDue.mjs';
@@ -25,12 +25,6 @@ import { plural } from './wording.mjs';
  * @type {(checked: CheckedFolder, live: import('./live.mjs').Live, goingNow: Asset[]) => Promise<Approved['files']>}
  */
 export async function keepFiles(checked, live, goingNow) {
-  const missing = checked.missingFiles.filter(({ isNeeded }) => isNeeded);
-  if (missing.length > 0) {
-    const lines = someLines(missing, true, (it) => `${quote(it.reference)} of ${quote(it.label)}`);
-    const heading = 'Nothing was published. --wait needs every file now, so add or mend these:';
-    throw new Error([heading, ...lines].join('\n'));
-  }
   const uploaded = new Set([...live.assetKeys.keys(), ...goingNow.map(({ key }) => key)]);
   const files = new Map();
   for (const [key, asset] of makeRelease(checked, Infinity).assets) {

@@ -34,6 +34,16 @@ describe('publish --wait', { skip: withoutS3, concurrency: 2, timeout: 300_000 }
     assert.match(await refuses([(it) => it.stories.push(story)], WAIT), /every file.*\n.*lost/);
   });
 
+  test('a slow clock does not let a story out without its picture', async (t) => {
+    const { refuses, publishes, goTo } = await setUpAgency(t, s3);
+    const pages = [{ text: 'Hello', imageUrl: 'lost.jpg' }];
+    const story = { id: 'hello', title: 'Hello', publishedAt: at('14:00'), pages };
+    const addStory = (copy) => copy.stories.push(story);
+    await publishes([addStory]);
+    goTo('14:01', '13:55');
+    assert.match(await refuses([addStory]), /time has come.*\n.*lost/);
+  });
+
   test('each minute brings its records as they were approved, and nothing before', async (t) => {
     const agency = await setUpAgency(t, s3);
     const { goTo, idle, everything, live, download, publishes } = agency;
