@@ -135,7 +135,10 @@ export async function checkAssets({ lists, agencyOffset }, folder, now) {
     const canWait = !outcome.level && dueAt > now && dueAt < Infinity;
     const level = outcome.level ?? (canWait ? 'warning' : levelOf(field));
     const isLeftOut = leaveOut && !outcome.level;
-    if (isLeftOut) leaveOut();
+    if (isLeftOut) {
+      leaveOut();
+      (record.leftOut ??= []).push(field);
+    }
     let { cause } = outcome;
     if (isLeftOut) cause += ', so it is not published';
     else if (canWait) cause += ', which is an error once the record is due';

@@ -19,6 +19,7 @@ import { levelOf, quote } from './problems.mjs';
  * @property {Complain} complain
  * @property {import('./checkPublishedAt.mjs').Embargo} [embargo]
  * @property {number} [heldUntil] A later instant, when it waits for another record.
+ * @property {string[]} [leftOut] The fields from which a picture was taken, since its file is unusable.
  *
  * @typedef {{hasZone: boolean, zone?: import('../src/api/fields').Zone}} Top The manifest's own zone,
  *   which it has even if that can't be read.

@@ -20,6 +20,7 @@ import { dueOf } from './schedule.mjs';
  * @property {boolean} isDue
  * @property {boolean} isHeld Its `dueAt` is another record's.
  * @property {string[]} passages Its texts, and the hashed names of its pictures.
+ * @property {string[]} [leftOut] The fields that lack a picture, since its file is unusable.
  */
 
 /** @type {Record<string, {list: keyof Catalogue, toAppId?: (id: string) => string}>} */
@@ -62,5 +63,6 @@ export const draftsOf = (lists, assets, now) =>
         isHeld: record.heldUntil !== undefined,
         isDue: dueOf(record) <= now,
         passages: passagesOf(record.clean, assets),
+        leftOut: record.leftOut,
       })),
   );

@@ -1,4 +1,5 @@
-// The changes that need --force: those that undo an earlier publish, or remove a future entry or round.
+// The changes that need --force: those that undo an earlier publish, remove a future entry or round,
+// or take a picture from fans only because its file is missing.
 import uniqBy from 'lodash/uniqBy';
 import { startOf } from '../src/utils/calendar/entry';
 import { endOf } from '../src/utils/calendar/occurrences';
@@ -20,7 +21,8 @@ import { draftText } from './timingText.mjs';
  * @property {Publish[]} publishes
  * @property {Catalogue} live
  * @property {Catalogue} next
- * @property {Draft[]} turning The folder's records that go public, or are pulled back.
+ * @property {Draft[]} drafts All of the folder's records.
+ * @property {Draft[]} turning Those that go public, or are pulled back.
  * @property {{draft: Draft, objection: string}[]} dates What is wrong with timed records.
  * @property {number} lacking How many records a --wait is to release, and the folder lacks.
  * @property {number} now
@@ -30,9 +32,9 @@ import { draftText } from './timingText.mjs';
 /** The history knows it only by a hash, so it has no name here. */
 const LACKING = 'a secret record: a publish --wait is to release it, and this folder lacks it';
 
-/** @type {(facts: Map<string, string>, test: (hash: string) => boolean) => string} */
+/** @type {(facts: Map<string, string>, test: (hash: string, field: string) => unknown) => string} */
 const fieldsWhere = (facts, test) =>
-  [...new Set([...facts].filter(([hash]) => test(hash)).map(([, field]) => field))].join(', ');
+  [...new Set([...facts].filter((fact) => test(...fact)).map(([, field]) => field))].join(', ');
 
 /** @type {(list: keyof Catalogue, record: any, objection: string) => string[]} */
 const lineFor = (list, record, objection) =>
@@ -40,8 +42,9 @@ const lineFor = (list, record, objection) =>
 
 /** @type {(differences: Difference[], situation: Situation) => string[]} A line for each record. */
 export function objectionsTo(differences, situation) {
-  const { publishes, live, next, turning, dates, lacking, now, dayOf } = situation;
+  const { publishes, live, next, drafts, turning, dates, lacking, now, dayOf } = situation;
   const dueAt = new Map(turning.map((draft) => [nameOf(draft), draft.dueAt]));
+  const leftOut = new Map(drafts.map((draft) => [nameOf(draft), draft.leftOut]));
   const dropped = lastPublishOf(publishes, 'dropped');
   const added = lastPublishOf(publishes, 'added');
   const hasSeen = seenBy(publishes, live, next);
@@ -101,9 +104,12 @@ export function objectionsTo(differences, situation) {
     const missing = fieldsWhere(difference.lost.slots, (slot) =>
       isToCome(difference) ? added.has(slot) : Boolean(unseenPublishOf(slot)),
     );
+    const unusable = leftOut.get(nameOf({ list: difference.list, appId: difference.after.id }));
+    const broken = fieldsWhere(difference.lost.slots, (_, field) => unusable?.includes(field));
     return [
       returning && `would go back to its earlier ${returning}`,
       missing && `would lose what a publish added to its ${missing}`,
+      broken && `would lose its ${broken} to a missing or damaged file`,
     ]
       .filter(Boolean)
       .join(', and ');

@@ -81,6 +81,7 @@ export async function propose(bucket, live, checked, { now, isAwaited, isForced 
     objections: isNews
       ? objectionsTo(differences, {
           ...situation,
+          drafts,
           turning,
           dates: [...review.objections, ...dates],
         })

@@ -84,6 +84,25 @@ describe('publishing portraits', { skip: withoutS3, concurrency: 2, timeout: 300
     assert.match(output, /would lose what a publish added to its coverUrl/);
   });
 
+  test('a missing or damaged file takes no picture from fans, unless that is forced', async (t) => {
+    const agency = await setUpAgency(t);
+    await agency.publish(portrayedManifest());
+    const damaged = Object.fromEntries(Object.keys(PORTRAITS).map((name) => [name, 'Not synced']));
+    const folder = await agency.folder(portrayedManifest(), damaged);
+    const bare = await agency.folder(portrayedManifest());
+    for (const copy of [folder, bare]) {
+      const { code, output } = await agency.start(copy).done;
+      assert.equal(code, 1);
+      assert.match(output, /Refused, for 3 records/);
+      assert.match(output, /"Momo": would lose its portraitUrl, expressions to a missing/);
+      assert.match(output, /song .*: would lose its coverUrl to a missing/);
+    }
+    assert.ok((await agency.live()).songs[0].coverUrl);
+
+    assert.equal((await agency.start(bare, { flags: ['--yes', '--force'] }).done).code, 0);
+    assert.equal((await agency.live()).songs[0].coverUrl, undefined);
+  });
+
   test('unquoted numbers stay as typed', async (t) => {
     const agency = await setUpAgency(t);
     const typed = JSON.stringify(portrayedManifest()).replace(
