@@ -2,6 +2,7 @@
 import compact from 'lodash/compact';
 import { entryId } from '../src/utils/calendar/entry';
 import { roundId } from '../src/utils/tickets/round';
+import { PUBLISHED_AS } from './facts.mjs';
 import { dueOf } from './schedule.mjs';
 
 /** @import {Catalogue} from '../src/api/records' */
@@ -23,15 +24,11 @@ import { dueOf } from './schedule.mjs';
  * @property {string[]} [leftOut] The fields that lack a picture, since its file is unusable.
  */
 
-/** @type {Record<string, {list: keyof Catalogue, toAppId?: (id: string) => string}>} */
-const IN_CATALOGUE = {
-  units: { list: 'units' },
-  talents: { list: 'talents' },
-  stories: { list: 'stories' },
-  songs: { list: 'songs' },
-  officialEntries: { list: 'entries', toAppId: (id) => entryId('official', id) },
-  ticketRounds: { list: 'rounds', toAppId: (id) => roundId('official', id) },
-};
+/** @type {(list: string, id: string) => string} */
+function appIdOf(list, id) {
+  if (list === 'entries') return entryId('official', id);
+  return list === 'rounds' ? roundId('official', id) : id;
+}
 
 const TEXTS = ['name', 'event', 'title', 'profile', 'note', 'place', 'url', 'shopUrl'];
 
@@ -50,13 +47,13 @@ export const labelOf = ({ name, event, title }) => compact([name, event, title])
 
 /** @type {(lists: import('./checkManifest.mjs').Content['lists'], assets: Map<string, Asset>, now: number) => Draft[]} */
 export const draftsOf = (lists, assets, now) =>
-  Object.entries(IN_CATALOGUE).flatMap(([name, { list, toAppId = String }]) =>
+  Object.entries(PUBLISHED_AS).flatMap(([list, name]) =>
     lists[name]
       .filter(({ isUsable }) => isUsable)
       .map((record) => ({
-        list,
+        list: /** @type {keyof Catalogue} */ (list),
         id: record.clean.id,
-        appId: toAppId(record.clean.id),
+        appId: appIdOf(list, record.clean.id),
         label: labelOf(record.clean),
         publishedAt: record.embargo?.publishedAt,
         dueAt: dueOf(record),

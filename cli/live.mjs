@@ -20,11 +20,19 @@ import { MANIFEST } from './server/bucket.mjs';
 export const versionAbove = (held, now) => Math.max(Math.floor(now / 1000), held + 1);
 
 /** @param {Bucket} bucket `manifest` is null when it is missing or unreadable. */
-export async function readLive(bucket) {
-  const [stored, assetKeys] = await Promise.all([bucket.read(MANIFEST), bucket.list(ASSET_FOLDER)]);
+export async function readLiveManifest(bucket) {
+  const stored = await bucket.read(MANIFEST);
   const parsed = stored && attempt(parseManifest, stored.text);
-  const history = await readHistory(bucket, stored?.text);
-  return { stored, assetKeys, history, manifest: parsed instanceof Error ? null : parsed };
+  return { stored, manifest: parsed instanceof Error ? null : parsed };
+}
+
+/** @param {Bucket} bucket */
+export async function readLive(bucket) {
+  const [live, assetKeys] = await Promise.all([
+    readLiveManifest(bucket),
+    bucket.list(ASSET_FOLDER),
+  ]);
+  return { ...live, assetKeys, history: await readHistory(bucket, live.stored?.text) };
 }
 
 /**

@@ -138,16 +138,12 @@ export function makeRelease(
     ticketRounds: rounds.length > 0 ? rounds : undefined,
   };
   const drafts = draftsOf(lists, assets, now);
-  const withheld = sortBy(
-    drafts.filter(({ isDue }) => !isDue),
-    'dueAt',
-  );
+  const withheld = drafts.filter(({ isDue }) => !isDue);
   return {
     assets: used,
     drafts,
     /** Soonest first. */
-    withheld,
-    nextDueAt: withheld.at(0)?.dueAt,
+    withheld: sortBy(withheld, 'dueAt'),
     /** @param {number} contentVersion */
     toText: (contentVersion) => JSON.stringify({ contentVersion, ...manifest }),
   };

@@ -1,6 +1,6 @@
 // When each record goes public. One that would give a secret away, or mislead without it, waits too.
 import min from 'lodash/min';
-import { foldName } from '../src/utils/roster';
+import { foldName, unitIdsOf } from '../src/utils/roster';
 import { momentText } from './moments.mjs';
 import { quote } from './problems.mjs';
 
@@ -100,9 +100,7 @@ export function schedule({ lists, agencyOffset }, now) {
 
   const firstMembers = earliestOf(
     lists.talents.flatMap((talent) =>
-      [talent.clean.unitId ?? [], talent.clean.unitIds ?? []]
-        .flat()
-        .map((id) => /** @type {[string, number]} */ ([id, dueOf(talent)])),
+      unitIdsOf(talent.clean).map((id) => /** @type {[string, number]} */ ([id, dueOf(talent)])),
     ),
   );
   const reason = 'all of its members are still secret';

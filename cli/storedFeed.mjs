@@ -1,9 +1,8 @@
 // Keeps the bucket's calendar in step with whichever manifest is live.
-import attempt from 'lodash/attempt';
-import { parseManifest } from '../src/api/manifest';
 import { NO_CATALOGUE, readCatalogue } from '../src/api/records';
 import { CALENDAR } from '../src/utils/calendar/subscription';
 import { isFeedOf, makeFeed } from './feed.mjs';
+import { readLiveManifest } from './live.mjs';
 import { MANIFEST } from './server/bucket.mjs';
 
 /** @import {Catalogue} from '../src/api/records' */
@@ -17,14 +16,6 @@ export const hasFeedOf = async (bucket, catalogue) =>
 /** @type {(bucket: Bucket, source: Source) => Promise<boolean>} */
 const isLive = async (bucket, { etag }) => (await bucket.head(MANIFEST))?.etag === etag;
 
-/** @type {(bucket: Bucket) => Promise<Source | null>} Null if apps can't read it either. */
-async function readSource(bucket) {
-  const stored = await bucket.read(MANIFEST);
-  const manifest = stored && attempt(parseManifest, stored.text);
-  if (!manifest || manifest instanceof Error) return null;
-  return { catalogue: readCatalogue(manifest, NO_CATALOGUE), etag: stored.etag };
-}
-
 /**
  * Another publish may land while this one writes, and have its calendar overwritten. So whoever
  * writes looks at the manifest again afterwards.
@@ -37,6 +28,8 @@ export async function updateFeed(bucket, source) {
   const { text, notes } = makeFeed(source.catalogue, stored?.notes);
   if (await isLive(bucket, source)) await bucket.putCalendar(text, notes);
   if (await isLive(bucket, source)) return;
-  const latest = await readSource(bucket);
-  if (latest && latest.etag !== source.etag) await updateFeed(bucket, latest);
+  const latest = await readLiveManifest(bucket);
+  const etag = latest.stored?.etag;
+  if (!latest.manifest || etag === source.etag) return;
+  await updateFeed(bucket, { catalogue: readCatalogue(latest.manifest, NO_CATALOGUE), etag });
 }

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { sampleManifest } from '../support/sampleManifest.mjs';
-import { startCommand } from './command.mjs';
+import { clockAt, startCommand } from './command.mjs';
 import { folderWith } from './folder.mjs';
-import { NOON, SECRETS, SECRET_FILES, clockAt, withSecrets } from './secrets.mjs';
+import { NOON, SECRETS, SECRET_FILES, withSecrets } from './secrets.mjs';
 
 async function check(t, manifest, { files = SECRET_FILES, now = '2027-03-01T00:00Z' } = {}) {
   return startCommand(['check', await folderWith(t, manifest, files), '--all'], clockAt(now)).done;

@@ -28,4 +28,9 @@ export const startCommand = (words, env, nodeOptions = []) =>
 
 export const run = (...words) => startCommand(words).done;
 
+/** Settings that start a command's clock at an instant. */
+export const clockAt = (instant) => ({
+  NODE_OPTIONS: `--import=data:text/javascript,const{now}=Date;Date.now=()=>now()+${Date.parse(instant) - Date.now()}`,
+});
+
 export const ADDRESS = /http:\/\/127\.0\.0\.1:\d+\//;

@@ -3,9 +3,9 @@ import { test } from 'node:test';
 import { onboard, press, see } from '../browser/fan.mjs';
 import { eventually, setUp } from '../browser/harness.mjs';
 import { sampleManifest } from '../support/sampleManifest.mjs';
-import { ADDRESS, run, startCommand } from './command.mjs';
+import { ADDRESS, clockAt, run, startCommand } from './command.mjs';
 import { folderWith } from './folder.mjs';
-import { SECRET_FILES, TRACE, clockAt, withSecrets } from './secrets.mjs';
+import { SECRET_FILES, TRACE, withSecrets } from './secrets.mjs';
 
 const TODAY = '2027-01-10T00:00Z';
 const CLOCK = clockAt(TODAY);

@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { createServer, request as forward } from 'node:http';
-import { startCommand } from './command.mjs';
+import { clockAt, startCommand } from './command.mjs';
 import { folderWith } from './folder.mjs';
 import { BUCKET, awsSettings } from './s3.mjs';
 
@@ -68,9 +68,7 @@ export async function setUpEditor(t, s3) {
         ...headers,
         date: new Date(Date.now() + shift).toUTCString(),
       });
-      return {
-        NODE_OPTIONS: `--import=data:text/javascript,const{now}=Date;Date.now=()=>now()+${shift}`,
-      };
+      return clockAt(instant);
     },
     manifestUrl,
     start,

@@ -65,8 +65,3 @@ export function withSecrets() {
   for (const list in SECRETS) manifest[list] = [...manifest[list], SECRETS[list]];
   return manifest;
 }
-
-/** Settings that start a command's clock at an instant. */
-export const clockAt = (instant) => ({
-  NODE_OPTIONS: `--import=data:text/javascript,const{now}=Date;Date.now=()=>now()+${Date.parse(instant) - Date.now()}`,
-});

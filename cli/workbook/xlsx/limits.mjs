@@ -1,13 +1,13 @@
 export const MAX_FILE_MEGABYTES = 64;
 export const MAX_UNPACKED_MEGABYTES = 400;
 /** From A1 to the last row and column with anything in them, all sheets together. */
-export const MAX_CELLS = 20_000_000;
+const MAX_CELLS = 20_000_000;
 /** Cells that merged ranges and links cover, all sheets together. */
-export const MAX_COVERED_CELLS = 1_000_000;
+const MAX_COVERED_CELLS = 1_000_000;
 /** A text counts once for each cell that shows it. */
-export const MAX_CHARACTERS = 100_000_000;
+const MAX_CHARACTERS = 100_000_000;
 /** Of XML, empty cells aside. A filled cell takes four to eight. */
-export const MAX_TAGS = 12_000_000;
+const MAX_TAGS = 12_000_000;
 /** A spreadsheet's own limit. */
 export const MAX_CELL_CHARACTERS = 32_767;
 
