@@ -1,8 +1,8 @@
 import { ADDRESS, startCommand } from './command.mjs';
 
 /** What `publish` would upload. */
-export async function previewOf(t, folder) {
-  const { child, prints } = startCommand(['preview', folder], { ...process.env, PORT: '0' });
+export async function previewOf(t, ...words) {
+  const { child, prints } = startCommand(['preview', ...words], { ...process.env, PORT: '0' });
   t.after(() => child.kill());
   const url = `${await prints(ADDRESS)}content/`;
   const manifest = await (await fetch(`${url}manifest.json`)).json();
