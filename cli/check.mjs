@@ -15,7 +15,7 @@ import { readSource } from './source.mjs';
 export async function check(location, { all, now = Date.now() } = {}) {
   const { folder, manifest, problems, describe } = await readSource(location);
   const content = checkManifest(manifest, problems, now);
-  const { assets, missingFiles } = await checkAssets(content, folder, now);
+  const { assets, missingFiles } = checkAssets(content, folder, now);
   problems.push(...checkReleaseSize({ content, assets }));
   return {
     content,

@@ -1,5 +1,5 @@
+import memoize from 'lodash/memoize';
 import uniqBy from 'lodash/uniqBy';
-import pMap from 'p-map';
 import { readOutfits } from '../src/api/outfits';
 import { readPage } from '../src/api/storyRecord';
 import { MODEL, PICTURE } from '../src/services/assets/kinds';
@@ -15,8 +15,6 @@ import { dueOf } from './schedule.mjs';
 /** @import {Content} from './checkManifest.mjs' */
 /** @import {Checked} from './checkRecords.mjs' */
 /** @import {Frame} from './pictureSize.mjs' */
-
-const FILES_AT_ONCE = 8;
 
 /**
  * @typedef {object} Use
@@ -96,11 +94,11 @@ function checkSizes(uses, assets) {
 /**
  * Reads each file that the manifest names, once.
  *
- * @type {(content: Content, folder: string, now: number) => Promise<{assets: Map<string, Asset>, missingFiles: MissingFile[]}>}
+ * @type {(content: Content, folder: string, now: number) => {assets: Map<string, Asset>, missingFiles: MissingFile[]}}
  *   `assets` are the good ones, by the manifest's reference to them.
  */
-export async function checkAssets({ lists, agencyOffset }, folder, now) {
-  const find = assetFinder(folder);
+export function checkAssets({ lists, agencyOffset }, folder, now) {
+  const find = memoize(assetFinder(folder), (reference, kind) => `${kind.name} ${reference}`);
   /** @type {(list: string, usesOf: (record: Checked) => Use[]) => (Use & {record: Checked})[]} */
   const usesIn = (list, usesOf) =>
     lists[list].flatMap((record) => usesOf(record).map((use) => ({ ...use, record })));
@@ -110,25 +108,12 @@ export async function checkAssets({ lists, agencyOffset }, folder, now) {
     ...usesIn('songs', coverOf),
     ...usesIn('stories', picturesOf),
   ];
-  /** @type {Map<string, ReturnType<typeof find>>} */
-  const started = new Map();
-  const outcomes = await pMap(
-    uses,
-    ({ reference, frame }) => {
-      const kind = frame ? PICTURE : MODEL;
-      const key = `${kind.name} ${reference}`;
-      const outcome = started.get(key) ?? find(reference, kind);
-      started.set(key, outcome);
-      return outcome;
-    },
-    { concurrency: FILES_AT_ONCE },
-  );
 
   const assets = new Map();
   /** @type {MissingFile[]} */
   const missingFiles = [];
-  uses.forEach(({ field, reference, record, leaveOut, page, complain }, index) => {
-    const outcome = outcomes[index];
+  uses.forEach(({ field, reference, frame, record, leaveOut, page, complain }) => {
+    const outcome = find(reference, frame ? PICTURE : MODEL);
     if ('key' in outcome) return void assets.set(reference, outcome);
     const dueAt = dueOf(record);
     // A record that is not yet published must not hold up an urgent fix.

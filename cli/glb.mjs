@@ -11,9 +11,9 @@ export const describe = (glb) => JSON.parse(glb.toString('utf8', JSON_START, jso
  * glTF lets a clip leave out how it interpolates, but Viro then refuses the whole model.
  *
  * @param {Buffer} glb It is given back as it is unless it needs that.
+ * @param {any} [gltf] Its description, if that has been read already.
  */
-export function forPhones(glb) {
-  const gltf = describe(glb);
+export function forPhones(glb, gltf = describe(glb)) {
   /** @type {{samplers?: {interpolation?: string}[]}[]} */
   const clips = gltf.animations ?? [];
   const unsaid = clips.flatMap(({ samplers = [] }) => samplers).filter((it) => !it.interpolation);

@@ -3,8 +3,9 @@ import { readFile } from 'node:fs/promises';
 import path from 'node:path';
 import attempt from 'lodash/attempt';
 import pMap from 'p-map';
-import { asPublished, keyOf } from './assetFile.mjs';
+import { keyOf } from './assetFile.mjs';
 import { Overtaken } from './bucketFaults.mjs';
+import { forPhones } from './glb.mjs';
 import { quote } from './problems.mjs';
 import { MANIFEST } from './server/bucket.mjs';
 
@@ -20,7 +21,8 @@ const uploadEach = (items, upload) => pMap(items, upload, { concurrency: UPLOADS
 /** @type {(asset: Asset) => Promise<Asset & {bytes: Buffer}>} Later edits to its file then don't matter. */
 export async function withBytes(asset) {
   const extension = path.extname(asset.key).slice(1);
-  const bytes = attempt(asPublished, await readFile(asset.file), extension);
+  const read = await readFile(asset.file);
+  const bytes = extension === 'glb' ? attempt(forPhones, read) : read;
   if (bytes instanceof Error || keyOf(bytes, extension) !== asset.key) {
     throw new Error(`${quote(path.basename(asset.file))} changed after it was checked.`);
   }

@@ -1,3 +1,4 @@
+import { realpathSync } from 'node:fs';
 import { readFile, readdir, realpath, stat } from 'node:fs/promises';
 import path from 'node:path';
 import { DEMO_FOLDER, demoManifest } from './demoManifest.mjs';
@@ -67,13 +68,13 @@ export async function locateContent(location) {
 }
 
 /**
- * Rejects if there is no such file.
+ * Throws if there is no such file.
  *
- * @type {(folder: string, key: string) => Promise<string | null>} Null for a hidden file, and with
+ * @type {(folder: string, key: string) => string | null} Null for a hidden file, and with
  *   that for any path or link that leads out through "..".
  */
-export async function fileInside(folder, key) {
-  const file = await realpath(path.join(folder, key));
+export function fileInside(folder, key) {
+  const file = realpathSync.native(path.join(folder, key));
   const relative = path.relative(folder, file);
   const isHidden = relative.split(path.sep).some((step) => step.startsWith('.'));
   return isHidden || path.isAbsolute(relative) ? null : file;
@@ -90,7 +91,7 @@ export async function openBucket(location) {
   }
   return async (key) => {
     if (key === MANIFEST) return isDemo ? demoManifest(new Date()) : readFile(manifest);
-    const file = await fileInside(folder, key);
+    const file = fileInside(folder, key);
     if (!file) throw new Error(`Not content: ${key}`);
     return readFile(file);
   };
