@@ -1,5 +1,6 @@
 // A workbook's sheets as the plain manifest that JSON would give.
 import { LISTS, PAGES, TABLES } from './layout.mjs';
+import { leftExamples } from './leftExamples.mjs';
 import { attachPages } from './pages.mjs';
 import { inCells } from './places.mjs';
 import { readRows } from './rows.mjs';
@@ -20,6 +21,7 @@ export function toManifest(sheets) {
   );
   if (rows.stories.length > 0 && !found.has(PAGES)) problems.push(missingSheet(PAGES, 'error'));
   attachPages(rows.stories, rows.pages, problems);
+  problems.push(...leftExamples(rows));
 
   const [settings, ...more] = rows.settings;
   for (const { cellOf } of more) {

@@ -1,7 +1,7 @@
 // One small workbook, kept in the ways that people keep them.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { SMALL, checkGrids, gridsOf, outcomeOf } from './workbooks.mjs';
+import { SMALL, checkGrids, exampleManifest, gridsOf, outcomeOf } from './workbooks.mjs';
 
 const { releases: CLEAN } = outcomeOf({ manifest: SMALL });
 
@@ -162,6 +162,23 @@ test('a value that is filled down past the last record adds none', () => {
   const { releases, report } = checkEdited(below('units', order(2), order(3)));
   assert.match(report, /units!D3: "2"\n +units!D4: "3"[^]*0 errors, 2 warnings\.$/);
   assert.deepEqual(releases, CLEAN);
+});
+
+test('what stays of an example in a row that was typed over is named', () => {
+  const grids = gridsOf(exampleManifest(Date.UTC(2027, 2, 1)));
+  assert.equal(checkGrids(grids).report, '0 errors, 0 warnings.');
+  put('talents', 3, 'name', 'Mio')(grids);
+  put('pages', 2, 'text', 'It rained.')(grids);
+  put('ticketRounds', 2, 'event', 'Spring Tour')(grids);
+  const { report } = checkGrids(grids);
+  for (const expected of [
+    /talents!R3: "南 空"\n +talents!H3: "みなみそら"/,
+    /pages!G2: "開演まで/,
+    /ticketRounds!O2: "スターライト 1stライブ"\n +ticketRounds!L2: "https:/,
+    /0 errors, 5 warnings\.$/,
+  ]) {
+    assert.match(report, expected);
+  }
 });
 
 const REFUSED = [

@@ -11,6 +11,8 @@ const { module } = await runnerImport('./test/editors/workbookModules.mjs', {
 });
 const { toSheets, toManifest, checkManifest, describeProblems, makeRelease } = module;
 
+export const { exampleManifest } = module;
+
 const NOW = Date.UTC(2027, 2, 1);
 const LATER = Date.UTC(2099, 11, 1);
 
