@@ -1,7 +1,7 @@
 // One small workbook, kept in the ways that people keep them.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { SMALL, checkGrids, gridsOf, outcomeOf } from './workbooks.mjs';
+import { SMALL, checkGrids, exampleManifest, gridsOf, outcomeOf } from './workbooks.mjs';
 
 const { releases: CLEAN } = outcomeOf({ manifest: SMALL });
 
@@ -144,7 +144,6 @@ const REMARKED = [
     onSheet('talents', (grid) => grid.toSpliced(2, 0, ['■ 2期生'])),
     /note or total.*\n +talents!A3/,
   ],
-  [(grids) => (grids.songs[1].struck = [1, 2]), /struck-through.*\n +songs!B2: "Parade"/],
   [put('pages', 6, 'storyId'), /a sort can change\n +pages!A6: under "secret"/],
   [put('pages', 3, 'page'), /stays where its row is\n +pages!B3/],
 ];
@@ -165,11 +164,26 @@ test('a value that is filled down past the last record adds none', () => {
   assert.deepEqual(releases, CLEAN);
 });
 
-test('a ditto mark is told', () => {
-  assert.match(checkEdited(entry('place', '〃')).report, /a ditto mark.*\n +officialEntries!J2/);
+test('what stays of an example in a row that was typed over is named', () => {
+  const grids = gridsOf(exampleManifest(Date.UTC(2027, 2, 1)));
+  assert.equal(checkGrids(grids).report, '0 errors, 0 warnings.');
+  put('talents', 3, 'name', 'Mio')(grids);
+  put('pages', 2, 'text', 'It rained.')(grids);
+  put('ticketRounds', 2, 'event', 'Spring Tour')(grids);
+  const { report } = checkGrids(grids);
+  for (const expected of [
+    /talents!R3: "南 空"\n +talents!H3: "みなみそら"/,
+    /pages!G2: "開演まで/,
+    /ticketRounds!O2: "スターライト 1stライブ"\n +ticketRounds!L2: "https:/,
+    /0 errors, 5 warnings\.$/,
+  ]) {
+    assert.match(report, expected);
+  }
 });
 
 const REFUSED = [
+  [(grids) => (grids.songs[1].struck = [1, 2]), /struck-through.*\n +songs!B2: "Parade"/],
+  [entry('place', '〃'), /a ditto mark.*\n +officialEntries!J2/],
   [below('songs', ['', 'New Song']), /songs!A3: try "new-song"/],
   [below('songs', ['', '', '', '', '', '2098-01-01']), /songs, id: it is missing/],
   [entry('publishedAt', '-'), /publishedAt: it can’t be read/],
