@@ -1,13 +1,20 @@
 // Time zones from their statutes, so that the model shares no arithmetic with the app.
+import memoize from 'lodash/memoize';
+
 export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
 export const DAY = 24 * HOUR;
 
 /** The first Sunday on or after a day of the month, at an hour of UTC. */
-const sunday = (month, day, hour) => (year) => {
-  const start = Date.UTC(year, month - 1, day);
-  return start + ((7 - new Date(start).getUTCDay()) % 7) * DAY + hour * HOUR;
-};
+const sunday = (month, day, hour) =>
+  memoize((year) => {
+    const start = Date.UTC(year, month - 1, day);
+    return start + ((7 - new Date(start).getUTCDay()) % 7) * DAY + hour * HOUR;
+  });
+
+// A year asks about the same few days again and again, which took a fifth of its time.
+const midnightOf = memoize((date) => Date.parse(date));
+const dateAt = memoize((midnight) => new Date(midnight).toISOString().slice(0, 10));
 
 /** Offsets are in minutes east of UTC. */
 export const ZONES = {
@@ -45,12 +52,11 @@ export const dateIn = (zone, instant) => wallIn(zone, instant).slice(0, 10);
 
 export const clockIn = (zone, instant) => wallIn(zone, instant).slice(11, 16);
 
-export const later = (date, days) =>
-  new Date(Date.parse(date) + days * DAY).toISOString().slice(0, 10);
+export const later = (date, days) => dateAt(midnightOf(date) + days * DAY);
 
 /** An untimed entry starts at 09:00. A time in a gap moves forward, and an overlap's first wins. */
 export function startIn(zone, { date, time = '09:00', utcOffset }) {
-  const wall = Date.parse(`${date}T00:00Z`) + time.slice(0, 2) * HOUR + time.slice(3) * MINUTE;
+  const wall = midnightOf(date) + time.slice(0, 2) * HOUR + time.slice(3) * MINUTE;
   if (utcOffset !== undefined) return wall - utcOffset * MINUTE;
   const { winter, summer = winter } = ZONES[zone];
   const ifSummer = wall - summer * MINUTE;
