@@ -102,6 +102,26 @@ test('any photo comes back the same, even one that holds a zip’s own marks', a
   );
 });
 
+test('a backup that is saved over any other restores as itself', async () => {
+  const photo = fc
+    .tuple(fc.constantFrom(0, 255_000), fc.nat(8000))
+    .map((sizes) => `PK\x05\x06${'\0'.repeat(18 + sizes[0] + sizes[1])}`);
+  const fileWith = (picture, savedAt) => {
+    const label = JSON.stringify({ ...JSON.parse(FILES['backup.json']), savedAt });
+    return zipOf({ ...FILES, 'backup.json': label, [`photos/${PHOTO}`]: picture }, { level: 0 });
+  };
+  await fc.assert(
+    fc.asyncProperty(photo, photo, async (first, second) => {
+      const [older, newer] = [fileWith(first, START - 1), fileWith(second, START)];
+      const file = new Uint8Array([...newer, ...older.subarray(newer.length)]);
+      const { fan, photos } = await restoreOrRefuse(file);
+      expect(fan.backups.lastSavedAt).toBe(START);
+      expect(Buffer.from(photos[PHOTO]).toString()).toBe(second);
+    }),
+    { numRuns: 40 },
+  );
+});
+
 test('a photo that unpacks to more than the directory claims is refused', async () => {
   const file = Buffer.from(zipOf({ ...FILES, [`photos/${PHOTO}`]: new Uint8Array(20e6) }));
   const sizeAt = file.lastIndexOf(`photos/${PHOTO}`) - 22;

@@ -2,6 +2,8 @@ import fc from 'fast-check';
 
 export const RUNS = { numRuns: Number(process.env.FUZZ_RUNS ?? 300) };
 
+if (process.env.FUZZ_RUNS) jest.setTimeout(180_000 + RUNS.numRuns * 500);
+
 /** JSON that `JSON.stringify` can't or needn't write. */
 const ODD_JSON = [
   ...['1e999', '-1e999', '1e308', '9007199254740991', '8640000000000001', '-0', '0', '1', '0.5'],

@@ -167,6 +167,22 @@ test('photos can be left out, and those still on the phone stay', async () => {
   expect(storedFan().photos).toEqual([]);
 });
 
+test('a backup that was saved over a larger one is restored, with the old one’s end left on it', async () => {
+  await takeAPhoto();
+  const larger = await saveBackup();
+  await wait(HOUR);
+  await press('Include 1 photo', 'switch');
+  await press('Save a backup');
+  const file = Buffer.from(larger);
+  file.set(lastSaved());
+
+  await getANewPhone(Date.now());
+  await choose(file);
+  see('Saved Mon 1 Mar 2027, 13:00');
+  await press('Restore');
+  expect(storedFan().mascot.name).toBe('Mochi');
+});
+
 test('a backup that was unpacked, and packed again inside a folder, is restored', async () => {
   const files = Object.entries(OLD_BACKUP).flatMap(([name, text]) => [
     [`__MACOSX/My backup/${name.replace(/[^/]+$/, '._$&')}`, 'resource fork'],

@@ -255,6 +255,7 @@ test.each(['0.7.0', '0.8.0', '0.9.0'])('a backup that %s saved restores whole', 
   await launch();
   documents.choose(readFileSync(`test/fixtures/backups/${release}.zip`));
   await press('Restore a backup');
+  expect(screen.getByText(/ 1 ticket round, /)).toBeOnTheScreen();
   await press('Restore');
   await expectTicketHolder();
 });

@@ -3,9 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
 import { favouriteOf } from '../../services/store/cases/profile';
-import { listsToTell } from '../../utils/backup/summary';
+import { countsToTell } from '../../utils/backup/summary';
 import { appearanceOf, dressedLook } from '../../utils/mascot/appearance';
-import { isKeepsake } from '../../utils/mascot/diary/memory';
 import { stageOf } from '../../utils/mascot/growth';
 import { Text } from '../basics/Text';
 import { layout, radius } from '../basics/tokens';
@@ -17,7 +16,6 @@ export function BackupContents({ fan, when }) {
   const { hairline } = useTheme();
   const { mascot, profile } = fan;
   const look = useMemo(() => dressedLook(appearanceOf(mascot)), [mascot]);
-  const keepsakes = fan.memories.filter(isKeepsake).length;
   const stage = t(`mascot.stage.${stageOf(mascot)}`);
   return (
     <>
@@ -48,12 +46,9 @@ export function BackupContents({ fan, when }) {
           {when}
         </Text>
         <Text variant="caption" tone="muted" centred>
-          {format.list([
-            ...listsToTell(fan).map((list) =>
-              t(`backup.counts.${list}`, { count: fan[list].length }),
-            ),
-            keepsakes > 0 && t('backup.counts.keepsakes', { count: keepsakes }),
-          ])}
+          {format.list(
+            countsToTell(fan).map(({ list, count }) => t(`backup.counts.${list}`, { count })),
+          )}
         </Text>
       </View>
     </>

@@ -2,7 +2,7 @@
 import { strFromU8, strToU8 } from 'fflate';
 import * as v from 'valibot';
 import { BackupRefusal, MAX_BYTES, MAX_DATA_BYTES, MAX_FILES } from '../../utils/backup/refusal';
-import { listZip, unzipEntry } from '../../utils/backup/zipReader';
+import { firstZipIn, listZip, unzipEntry } from '../../utils/backup/zipReader';
 import { writeZip, zippedSize } from '../../utils/backup/zipWriter';
 import { collect, sourceOfBytes } from '../../utils/pieces';
 import { MAX_ROW_LENGTH, NewerDataError, fromRows, toRows } from '../saving/rows';
@@ -105,8 +105,8 @@ export function fanIn(rows) {
   return fan;
 }
 
-/** @type {(zip: Source) => Promise<Backup>} Reads all of it but the photos. */
-export async function unpackBackup(zip) {
+/** @type {(zip: Source) => Promise<Backup>} */
+async function unpack(zip) {
   if (zip.size > MAX_BYTES) throw new BackupRefusal('too-large');
   const files = byNameInBackup(await listZip(zip));
   const label = files.get(LABEL);
@@ -140,4 +140,17 @@ export async function unpackBackup(zip) {
     if (entry) photos.set(fileName, { size: entry.size, produce: contentsOf(entry) });
   }
   return { fan, savedAt, photos };
+}
+
+/** @type {(file: Source) => Promise<Backup>} Reads all of it but the photos. */
+export async function unpackBackup(file) {
+  try {
+    return await unpack(file);
+  } catch (error) {
+    if (Object(error).code !== 'damaged') throw error;
+    // Android's picker doesn't shorten a file that is saved over, so an older one's end may remain.
+    const zip = await firstZipIn(file);
+    if (zip.size === file.size) throw error;
+    return unpack(zip);
+  }
 }

@@ -63,6 +63,25 @@ async function findDirectory(zip) {
   throw new BackupRefusal('PK\x03\x04'.startsWith(beginning) ? 'cut-off' : 'foreign');
 }
 
+/**
+ * The zip that a file begins with, where the rest of a longer one may follow. It reads all of it.
+ *
+ * @type {(file: Source) => Promise<Source>}
+ */
+export async function firstZipIn(file) {
+  for (const [start, length] of piecesOf(0, file.size)) {
+    const bytes = await file.read(start, Math.min(length + END_HEADER, file.size - start));
+    const { long } = numbersIn(bytes);
+    for (let at = 0; at + END_HEADER <= bytes.length; at++) {
+      if (bytes[at] !== (END_MARK & 0xff) || long(at) !== END_MARK) continue;
+      // A photo can hold the mark too, but only the real one lies where its directory ends.
+      const isReal = long(at + 12) + long(at + 16) === start + at;
+      if (isReal) return { ...file, size: start + at + END_HEADER };
+    }
+  }
+  return file;
+}
+
 /** @type {(values: number[], extra: Uint8Array) => number[]} */
 function withZip64(values, extra) {
   const { short, huge } = numbersIn(extra);
