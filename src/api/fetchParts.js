@@ -6,8 +6,8 @@ import { StatusError } from './StatusError';
 
 /** @import {Line} from './request' */
 
-/** Enough to fill a slow line between round trips, and few enough to leave room for a picture. */
-const PARTS_AT_ONCE = 4;
+/** Parts are small, so fewer leave a slow line idle between round trips. HTTP/1.1 browsers allow no more. */
+const PARTS_AT_ONCE = 6;
 
 /**
  * @param {Line} line

@@ -10,6 +10,7 @@ import { asModel, following, isDue, renewing, summary, timedAlarms } from './mod
 import { faultInNotifications } from './pending';
 import { timedReminders } from './reminderModel';
 import { idsOn } from './repeats';
+import { valuesIn } from './storedValues';
 import { dueRoundIds, followingRounds } from './ticketModel';
 import { dateIn } from './zones';
 
@@ -17,11 +18,11 @@ export function insist(isTrue, complaint) {
   if (!isTrue) throw new Error(complaint);
 }
 
-function checkWhatShows(life) {
+function checkWhatShows(life, timed) {
   const state = life.store.getState();
   const expectSame = (shown, wanted) => expect(shown.sort()).toEqual(wanted.sort());
   const idsOf = (alarms) => alarms.map(({ id }) => id);
-  const due = timedAlarms(life.fan, life).filter((each) => isDue(each, life));
+  const due = timed.filter((each) => isDue(each, life));
   expectSame(idsOf(selectDueAlarms(state)), idsOf(due));
   expectSame(
     selectDueReminders(state).map(({ roundId }) => roundId),
@@ -99,6 +100,10 @@ export function createLife(device, count) {
       life.opener = createOpener(device.platform);
       const { store, problem } = await life.opener();
       insist(store, `The saved data is ${problem}`);
+      if (device.rows.has('head')) {
+        const isWhole = isEqual(store.getState().fan, valuesIn(Object.fromEntries(device.rows)));
+        insist(isWhole, 'Something that was saved was not read back');
+      }
       const saved = summary(asModel(store.getState().fan));
       const index = states.findLastIndex((state) => isEqual(summary(state), saved));
       if (index < 0) expect(saved).toEqual(summary(states[0]));
@@ -123,14 +128,14 @@ export function createLife(device, count) {
       const { saveFailure, alarmHealth } = life.store.getState().device;
       insist(!saveFailure || device.failing.storage, 'A failed save was not retried');
       if (!saveFailure) states = [life.fan];
-      if (life.fan) checkWhatShows(life);
-      const rings = life.fan
-        ? [...timedAlarms(life.fan, life), ...timedReminders(life.fan, life)]
-        : [];
+      const alarms = life.fan ? timedAlarms(life.fan, life) : [];
+      const reminders = life.fan ? timedReminders(life.fan, life) : [];
+      if (life.fan) checkWhatShows(life, alarms);
+      const rings = [...alarms, ...reminders];
       if (rings.some(({ fireAt }) => fireAt > life.now)) insist(device.task, 'No check is to come');
       else if (life.store.getState().device.inForeground)
         insist(!device.task, 'Checks go on for nothing');
-      const complaint = faultInNotifications(life, device, count);
+      const complaint = faultInNotifications(life, { alarms, reminders }, device, count);
       insist(!complaint || (device.failing.notifications && alarmHealth.failed), complaint);
     },
   };

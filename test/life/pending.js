@@ -1,8 +1,7 @@
 // What the OS should hold: the soonest of the model's alarms and reminders together.
 import isEqual from 'lodash/isEqual';
 import remove from 'lodash/remove';
-import { isDue, timedAlarms } from './model';
-import { timedReminders } from './reminderModel';
+import { isDue } from './model';
 import { CHANNEL_NAMES, localeOf, saysReminder, wordingOf } from './wording';
 
 const MOST_PENDING = 50;
@@ -17,15 +16,15 @@ function take(list, fits) {
 }
 
 /** A complaint, or null. One that is due may still be held, to ring late, until the fan has seen it. */
-export function faultInNotifications(life, device, count) {
+export function faultInNotifications(life, timed, device, count) {
   const { fan, zone, now } = life;
   const locale = localeOf(fan, device);
   if (device.channelName !== CHANNEL_NAMES[locale.language]) {
     return `The channel is named ${device.channelName}`;
   }
   const canRing = fan?.canNotify && device.permission === 'granted';
-  const alarms = canRing ? timedAlarms(fan, life) : [];
-  const reminders = canRing ? timedReminders(fan, life) : [];
+  const alarms = canRing ? timed.alarms : [];
+  const reminders = canRing ? [...timed.reminders] : [];
   const future = soonest([...alarms, ...reminders].map(({ fireAt }) => fireAt)).filter(
     (fireAt) => fireAt > now,
   );
