@@ -18,6 +18,8 @@ import { createLedger } from './ledger';
  *   unless its name is a hash.
  * @property {AbortSignal} [signal] A download that nobody wants any more is not begun.
  * @property {() => void} [onMiss] It has to be downloaded.
+ * @property {() => Promise<unknown>} [broughtBy] Asks the server in this request's place, and
+ *   gives nothing if it won't.
  * @property {(fraction: number) => void} [onProgress]
  * @property {(uri: string) => void} [onReplaced] Editors changed the file that was just given.
  *
@@ -119,17 +121,21 @@ export function createAssetCache(platform, { closeIfReset, maxBytes = 150 * MEGA
    * @returns {Promise<string | null>} The address of a local copy, or null if the cache was closed
    *   or the request withdrawn meanwhile. A failure is not remembered.
    */
-  async function get(reference, request) {
+  async function get(reference, { broughtBy, ...request }) {
     const url = resolveAssetUrl(reference, manifestUrl);
     if (!url) throw new ContentError('bad-address', 'The app may not fetch that address.');
     const cached = await ledger.use(url);
+    const ask = () =>
+      broughtBy
+        ? broughtBy().then((isThere) => (isThere ? get(reference, request) : null))
+        : shareDownload(url, request, cached?.etag);
     if (!cached) {
       given.delete(reference);
       request.onMiss?.();
-      return give(reference, await shareDownload(url, request));
+      return give(reference, await ask());
     }
     if (cached.contentVersion !== request.contentVersion && !isHashNamed(reference)) {
-      shareDownload(url, request, cached.etag).then(
+      ask().then(
         (uri) => uri && give(reference, uri) !== cached.uri && request.onReplaced?.(uri),
         // The copy in hand stays, and is checked again at its next use.
         reportAs('asset.recheck'),

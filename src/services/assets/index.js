@@ -1,9 +1,10 @@
 import { createAssetCache } from './cache';
+import { withCrowd } from './crowd';
 
 /** @import {Saver} from '../saving/saver' */
 /** @import {Thunk} from '../store/createStore' */
 
-/** @typedef {ReturnType<typeof createAssetCache>} AssetCache */
+/** @typedef {ReturnType<typeof withCrowd>} AssetCache */
 
 /** @type {WeakMap<Saver, {assets: AssetCache, owner?: number, stopWatching: () => void}>} */
 const opened = new WeakMap();
@@ -27,7 +28,7 @@ export const peekAtAsset =
 /** @type {() => Thunk<AssetCache>} Made at each fan's first use, so that a launch doesn't load it. */
 export const openAssets =
   () =>
-  (_dispatch, getState, { platform, saver }) => {
+  (dispatch, getState, { platform, saver }) => {
     const currentFan = () => getState().fan.profile?.installSeed;
     const owner = currentFan();
     const open = opened.get(saver);
@@ -40,7 +41,7 @@ export const openAssets =
       if (currentFan() !== owner && opened.get(saver)?.assets === assets) closeAssets(saver);
     }
 
-    const assets = createAssetCache(platform, { closeIfReset });
+    const assets = withCrowd(createAssetCache(platform, { closeIfReset }), { dispatch, getState });
     opened.set(saver, { assets, owner, stopWatching: platform.tabs.onChange(closeIfReset) });
     return assets;
   };

@@ -1,9 +1,11 @@
+import { useEffect } from 'react';
 import { Later } from '../../../components/basics/Later';
-import { useOfficialEntries, usePart } from '../../../hooks/useContent';
+import { useIsAwaited, useOfficialEntries, usePart } from '../../../hooks/useContent';
 import { useLocale } from '../../../hooks/useLocale';
-import { useAppSelector } from '../../../hooks/useStore';
-import { ROSTER } from '../../../services/content/partNames';
-import { selectToday } from '../../../services/store/selectors';
+import { useAppDispatch, useAppSelector } from '../../../hooks/useStore';
+import { openAssets } from '../../../services/assets';
+import { ROSTER, STORIES } from '../../../services/content/partNames';
+import { selectFollowedIds, selectToday } from '../../../services/store/selectors';
 import { monthOf } from '../../../utils/dates';
 import { selectCelebrants } from './celebrants';
 import { Greeting } from './Greeting';
@@ -16,6 +18,18 @@ function BirthdayReader() {
   return null;
 }
 
+/** A new portrait must be asked for by the whole crowd's fans. It waits for the rest of a first sync. */
+function CrowdFetcher() {
+  const dispatch = useAppDispatch();
+  const contentVersion = useAppSelector(({ content }) => content.head?.contentVersion);
+  const followedIds = useAppSelector(selectFollowedIds);
+  const isSyncing = useIsAwaited(STORIES);
+  useEffect(() => {
+    if (!isSyncing) void dispatch(openAssets()).fetchCrowd();
+  }, [dispatch, isSyncing, contentVersion, followedIds]);
+  return null;
+}
+
 export function Header() {
   const { inLanguage } = useLocale();
   const celebrants = useAppSelector(selectCelebrants);
@@ -24,6 +38,7 @@ export function Header() {
       {celebrants ? <Party celebrants={celebrants.map(inLanguage)} /> : <Greeting />}
       <Later>
         <BirthdayReader />
+        <CrowdFetcher />
       </Later>
     </>
   );
