@@ -66,6 +66,7 @@ test('a followed talent’s birthday is a party for that day, and anyone else’
   seeNo(/Happy birthday/);
   await leaveAndReturn(START + 24 * HOUR);
   see('Happy birthday, Momo!');
+  seeNo(/birthday is today/);
   expect(screen.getByTestId('decorations', { hidden: true })).toBeOnTheScreen();
   await press(/Thank you for being here/);
   expect(screen.getByRole('button', { name: /^Share/ })).toBeOnTheScreen();

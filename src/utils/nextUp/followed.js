@@ -1,6 +1,8 @@
 // The part of Next up that needs the catalogue. It only fills the places that are left.
 import uniqBy from 'lodash/uniqBy';
 import { occurrencesIn } from '../calendar/occurrences';
+import { localDate } from '../dates';
+import { celebrantsOn } from '../greeting';
 import { hasSeats } from '../tickets/marks';
 import { isOfEvent, isOnlyAutomatic, markOf } from '../tickets/round';
 import { PLACES, daysAhead, entryItems, isPressing, saleItems } from './item';
@@ -44,6 +46,14 @@ export function followedNextUp({ rounds, entries, talents }, { followedIds, tick
         ticket.round.id === round.id || (hasSeats(ticket) && isOfEvent(round, ticket.round.event)),
     );
 
+  const celebrants = celebrantsOn({ talents, entries }, followedIds, localDate(now));
+  /** @param {Entry} entry Home's header has said it already. */
+  const isTheParty = ({ kind, date, time, talentIds }) =>
+    kind === 'birthday' &&
+    !time &&
+    date === localDate(now) &&
+    celebrants.some(({ id }) => talentIds.includes(id));
+
   const ofRounds = rounds
     .filter(concernsFan)
     .flatMap((round) =>
@@ -55,7 +65,9 @@ export function followedNextUp({ rounds, entries, talents }, { followedIds, tick
       talents: talents.filter(({ id }) => followedIds.includes(id)),
     },
     followedDays(now),
-  ).flatMap((entry) => entryItems(entry, now));
+  )
+    .filter((entry) => !isTheParty(entry))
+    .flatMap((entry) => entryItems(entry, now));
 
   /** @param {Item} item */
   const rankOf = (item) => (item.about === 'closes' && isPressing(item, now) ? 0 : 1);

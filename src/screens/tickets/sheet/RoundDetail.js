@@ -1,4 +1,5 @@
 import Pencil from 'lucide-react-native/icons/pencil';
+import { useEffect } from 'react';
 import { View } from 'react-native';
 import { Tag } from '../../../components/basics/Tag';
 import { Text } from '../../../components/basics/Text';
@@ -74,6 +75,12 @@ export function RoundDetail({ page, sale, sales, question, show, leaveFor }) {
   /** @type {(chosen: import('../../../utils/tickets/round').Mark, won?: Entry[]) => unknown} */
   const setMark = (chosen, won) =>
     dispatch(fanActions.roundMarked({ round, mark: chosen, shows: won, now: Date.now() }));
+
+  // With one show there is nothing to ask.
+  const hasOnlyOne = asksForShows && round.entryIds.length === 1 && shows !== undefined;
+  useEffect(() => {
+    if (hasOnlyOne) dispatch(fanActions.roundMarked({ round, mark, shows, now: Date.now() }));
+  }, [dispatch, hasOnlyOne, round, mark, shows]);
 
   function edit() {
     const draft = draftOf(round, localDate(now));

@@ -42,7 +42,7 @@ export function ShowChoice({ shows, onChoose }) {
   const [switched, setSwitched] = useState(/** @type {Record<string, boolean>} */ ({}));
   const [wasRefused, setWasRefused] = useState(false);
   if (!shows) return <ActivityIndicator aria-label={t('common.loading')} color={accent} />;
-  const chosen = shows.filter(({ id }) => switched[id] ?? shows.length === 1);
+  const chosen = shows.filter(({ id }) => switched[id]);
   const lacksOne = chosen.length === 0;
   return (
     <View style={layout.stack}>
