@@ -47,12 +47,6 @@ export function useFavourite() {
   return useMemo(() => inLanguage(favouriteOf(profile)), [inLanguage, profile]);
 }
 
-/** In the fan's language, from their own data. */
-export function useFavouriteName() {
-  const { inLanguage } = useLocale();
-  return useFan(({ profile }) => inLanguage(favouriteOf(profile)).name);
-}
-
 /**
  * @param {string} month
  * @returns {Entry[] | undefined} A few may belong to the next or last month in this time zone.

@@ -1,5 +1,5 @@
 // What Home says to the fan, and whose birthday it keeps.
-import { birthdaysOf } from './calendar/listedBirthdays';
+import { birthdaysFor } from './calendar/listedBirthdays';
 import { occurrencesOf } from './calendar/occurrences';
 import { HOUR, dayNumber, localDate, localTime } from './dates';
 import { TIMES_OF_DAY } from './roster';
@@ -43,7 +43,7 @@ export const celebrantsOn = ({ talents, entries }, followedIds, today) =>
   followedIds
     .flatMap((id) => talents.find((talent) => talent.id === id) ?? [])
     .filter((talent) =>
-      birthdaysOf(talent, entries).some(
+      birthdaysFor(talent, entries).some(
         (entry) => occurrencesOf(entry, { from: today, to: today }).length,
       ),
     );

@@ -93,7 +93,7 @@ function checkOverlap(navigators) {
   const { closing, navigators: before } = state;
   for (const node of before.filter((each) => !navigators.includes(each))) {
     closing.add(node);
-    requestAnimationFrame(() => closing.delete(node));
+    globalThis.requestAnimationFrame(() => closing.delete(node));
   }
   state.navigators = navigators;
   const hasNew = navigators.some((node) => !before.includes(node));

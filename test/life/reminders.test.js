@@ -6,7 +6,7 @@ import { launch } from '../../src/services/launch';
 import { fanActions } from '../../src/services/store/fanSlice';
 import { acknowledgeAlarms } from '../../src/services/store/fanThunks';
 import { selectDueAlarms, selectLocale } from '../../src/services/store/selectors';
-import { selectDueReminders, selectTicket } from '../../src/services/store/ticketSelectors';
+import { selectDueReminders } from '../../src/services/store/ticketSelectors';
 import { startUpkeep } from '../../src/services/upkeep';
 import { birthdayOf } from '../../src/utils/calendar/occurrences';
 import { instantOf, localDate, localTime } from '../../src/utils/dates';
@@ -42,7 +42,8 @@ let device, store, stop, uninstall, contentVersion;
 const idOf = ({ id }) => `round:official:${id}`;
 const fan = () => store.getState().fan;
 const services = () => store.dispatch((_dispatch, _getState, all) => all);
-const marks = (round) => selectTicket(store.getState(), idOf(round))?.marks;
+const marks = (round) =>
+  store.getState().fan.tickets.find((ticket) => ticket.round.id === idOf(round))?.marks;
 const tracked = () =>
   fan().tickets.flatMap((each) => (each.marks[0] ? each.round.id.split(':')[2] : []));
 const due = () => selectDueReminders(store.getState()).map(({ roundId }) => roundId);

@@ -5,14 +5,13 @@ import { DRAWING_SCALE, SHADING, mascotDrawing } from '../../utils/mascot/shape/
 import { OUTLINE } from '../../utils/mascot/shape/figure';
 import { restingPose } from '../../utils/mascot/shape/motion';
 import { AGENCY_COLOUR } from '../../utils/palette';
+import { HEIGHT_SHOWN } from '../../utils/roster';
 import { circle, placed } from './shapes';
 import { inksOf } from './stage';
 
 /** @import {Glow, Picture, Shape} from './types' */
 /** @typedef {{x: number, y: number, radius: number}} Round */
 
-/** As `Face` crops it. */
-const HEIGHT_SHOWN = 1.15;
 const LAVENDER = mix(AGENCY_COLOUR, WHITE, 0.86);
 
 /** @param {string} colour Its tint would be a plain grey or white. */

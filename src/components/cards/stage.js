@@ -1,6 +1,7 @@
 // What every card but a print stands on: a hall in the favourite's colour, its crowd and the app's name.
 import { WHITE, contrast, mix } from '../../utils/colour';
-import { NIGHT, PAPER, hallColour } from '../../utils/fortune/colours';
+import { PAPER } from '../../utils/fortune/colours';
+import { NIGHT, hallColour } from '../../utils/hall';
 import { paletteFor } from '../../utils/palette';
 import { textWidth } from '../../utils/cards/textWidth';
 import { beams, penlight, placed, rectangle, sparkles, words } from './shapes';

@@ -9,7 +9,7 @@ export function Shapes({ shapes }) {
   return shapes.map((shape, index) => (
     <SvgShape
       // iOS keeps a view's matrix when the next shape in its place has none.
-      key={'matrix' in shape ? `placed ${index}` : index}
+      key={'matrix' in shape ? `${index}*` : index}
       id={id + index}
       shape={shape}
       onLoad={noPictures}

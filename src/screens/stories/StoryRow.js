@@ -4,8 +4,9 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../components/basics/Card';
 import { Icon } from '../../components/basics/Icon';
+import { Tag } from '../../components/basics/Tag';
 import { Text } from '../../components/basics/Text';
-import { borderOf, radius, space, textWidth } from '../../components/basics/tokens';
+import { radius, space, textWidth } from '../../components/basics/tokens';
 import { Touchable } from '../../components/controls/Touchable';
 import { useLocale } from '../../hooks/useLocale';
 import { useTheme } from '../../hooks/useTheme';
@@ -30,18 +31,6 @@ function Details({ story: { publishedAt, pageCount }, page }) {
       {publishedAt && <Text variant="caption" tone="muted">{`${format.day(publishedAt)} ·`}</Text>}
       <Text variant={page ? 'label' : 'caption'} tone={page ? 'accent' : 'muted'}>
         {page ? t('stories.row.place', { page: page + 1, total: pageCount }) : length}
-      </Text>
-    </View>
-  );
-}
-
-/** @param {{label: string, solid?: boolean}} props */
-function Tag({ label, solid }) {
-  const { fill, well, hairline } = useTheme();
-  return (
-    <View style={[styles.tag, borderOf(hairline), { backgroundColor: solid ? fill : well }]}>
-      <Text variant="label" tone={solid ? 'onFill' : 'accent'}>
-        {label}
       </Text>
     </View>
   );
@@ -122,7 +111,7 @@ export const StoryRow = memo(
           {download && <DownloadMark id={story.id} download={download} />}
           {(isNew || story.original) && (
             <View style={styles.tags}>
-              {isNew && <Tag label={t('stories.row.new')} solid />}
+              {isNew && <Tag label={t('stories.row.new')} look="filled" />}
               {story.original && <Tag label={t('stories.row.appOriginal')} />}
             </View>
           )}
@@ -147,7 +136,6 @@ const styles = StyleSheet.create({
   },
   details: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.xs },
   tags: { flexDirection: 'row', flexWrap: 'wrap', gap: space.xs, marginTop: 2 },
-  tag: { maxWidth: '100%', paddingHorizontal: space.sm, borderRadius: radius.sm, borderWidth: 1 },
   mark: { width: 16, alignSelf: 'center', alignItems: 'center', marginRight: space.xs },
   dot: { width: 12, height: 12, borderRadius: radius.round },
 });

@@ -1,7 +1,8 @@
 import partition from 'lodash/partition';
-import { listedBirthdays } from '../../utils/calendar/birthdays';
+import uniqBy from 'lodash/uniqBy';
 import { followedEntries } from '../../utils/calendar/changes';
 import { possibleMonths } from '../../utils/calendar/entry';
+import { birthdaysFor } from '../../utils/calendar/listedBirthdays';
 import { birthdayOf, isBirthdayId } from '../../utils/calendar/occurrences';
 import { localDate, monthOf } from '../../utils/dates';
 import { roundsToRemindOf } from '../../utils/tickets/everyRound';
@@ -38,17 +39,14 @@ async function findEntries(cache, head, talents, wanted) {
   return ids.map((id) => [id, latest.get(id) ?? null]);
 }
 
-/**
- * An agency may give a talent no birthday, and list it as an entry for each year.
- *
- * @type {(cache: ContentCache, head: Head, talents: Talent[]) => Promise<Entry[]>}
- */
+/** @type {(cache: ContentCache, head: Head, talents: Talent[]) => Promise<Entry[]>} Twins may share one. */
 async function findBirthdays(cache, head, talents) {
-  const undated = talents.filter(({ birthday }) => !birthday).map(({ id }) => id);
   const thisMonth = monthOf(localDate(Date.now()));
-  const months = undated.length > 0 ? head.months.filter((month) => month >= thisMonth) : [];
-  const listed = listedBirthdays(await cache.readEntries(head, months), undated);
-  return [...talents.flatMap(birthdayOf), ...listed];
+  const needsEntries = talents.some(({ birthday }) => !birthday);
+  const months = needsEntries ? head.months.filter((month) => month >= thisMonth) : [];
+  const entries = await cache.readEntries(head, months);
+  const birthdays = talents.flatMap((talent) => birthdaysFor(talent, entries));
+  return uniqBy(birthdays, 'id');
 }
 
 /** @type {(cache: ContentCache, head: Head, talents: Talent[], wishes: Wishes) => Promise<LatestReminders>} */

@@ -18,14 +18,6 @@ const UNTIL_IT_DIFFERS = {
 /** @type {(state: State) => Ticket[]} */
 export const selectTickets = (state) => state.fan.tickets;
 
-export const selectTicketsById = createSelector(
-  [selectTickets],
-  (tickets) => new Map(tickets.map((ticket) => [ticket.round.id, ticket])),
-);
-
-/** @type {(state: State, roundId: string) => Ticket | undefined} */
-export const selectTicket = (state, roundId) => selectTicketsById(state).get(roundId);
-
 /** Past ones too, soonest first. */
 export const selectReminders = createSelector([selectTickets, selectZone], (tickets) =>
   timeReminders(tickets),

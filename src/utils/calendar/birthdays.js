@@ -8,15 +8,6 @@ import { readOccurrenceId } from './occurrences';
 
 /** @typedef {{entry: Entry, seenAt: number}} Birthday Those up to `seenAt` are not news. */
 
-/** @type {(entries: Entry[], talentIds: string[]) => Entry[]} One with a time is an event for the birthday. */
-export const listedBirthdays = (entries, talentIds) =>
-  entries.filter(
-    (entry) =>
-      entry.kind === 'birthday' &&
-      !entry.time &&
-      entry.talentIds.some((id) => talentIds.includes(id)),
-  );
-
 /** @type {(known: Birthday[], latest: Entry[], now: number) => Birthday[]} */
 export const followBirthdays = (known, latest, now) =>
   latest.map((entry) => {

@@ -10,7 +10,7 @@ import { birthdayOf } from './occurrences';
  *
  * @type {(talent: Talent, entries: Entry[]) => Entry[]}
  */
-export const birthdaysOf = (talent, entries) =>
+export const birthdaysFor = (talent, entries) =>
   talent.birthday
     ? birthdayOf(talent)
     : entries.filter(

@@ -2,7 +2,8 @@
 import sortBy from 'lodash/sortBy';
 import uniqBy from 'lodash/uniqBy';
 import { startOf } from '../calendar/entry';
-import { HOUR, MINUTE, addDays, instantOf, localDate, localTime } from '../dates';
+import { HOUR, MINUTE, instantOf } from '../dates';
+import { nightOf, onToMorning } from '../night';
 import { isStillToCome } from '../wrongClock';
 import { STEPS_AWAITED, markOf } from './round';
 
@@ -19,17 +20,8 @@ import { STEPS_AWAITED, markOf } from './round';
  * @typedef {[name: string, fireAt: number]} Ring Its name tells it from the step's others.
  */
 
-const NIGHT_BEGINS = '23:00';
-const MORNING = '08:00';
 const EVENING = '21:00';
 const SHORT_NOTICE = 15 * MINUTE;
-
-/** @type {(instant: number) => string | null} The date on which its night began, if it is in one. */
-function nightOf(instant) {
-  const time = localTime(instant);
-  if (time >= NIGHT_BEGINS) return localDate(instant);
-  return time < MORNING ? addDays(localDate(instant), -1) : null;
-}
 
 /** @param {number} instant */
 function backToEvening(instant) {
@@ -49,8 +41,7 @@ function beforeDeadline(deadline, since = -Infinity) {
 
 /** @type {(start: number, deadline: number) => Ring[]} News waits for the morning, if it can. */
 function atStart(start, deadline) {
-  const night = nightOf(start);
-  const morning = night ? instantOf(addDays(night, 1), MORNING) : start;
+  const morning = onToMorning(start);
   return [['start', morning < deadline ? morning : start]];
 }
 

@@ -1,5 +1,6 @@
 import { WHITE, mix, textOn } from '../../../utils/colour';
-import { GOLD, NIGHT, PAPER } from '../../../utils/fortune/colours';
+import { GOLD, PAPER } from '../../../utils/fortune/colours';
+import { NIGHT } from '../../../utils/hall';
 import { disc, face } from '../figures';
 import { circle, penlight, placed, rectangle, sparkles, words } from '../shapes';
 import { MIDDLE, band, inksOf, onStage, panel, tag } from '../stage';

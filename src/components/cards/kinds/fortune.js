@@ -1,5 +1,6 @@
 import { textOn } from '../../../utils/colour';
-import { GOLD, GRIP, PAPER, ROYAL, hallColour } from '../../../utils/fortune/colours';
+import { GOLD, GRIP, PAPER, ROYAL } from '../../../utils/fortune/colours';
+import { hallColour } from '../../../utils/hall';
 import { BEST_RANK } from '../../../utils/fortune/history';
 import { wordsOf } from '../../../utils/fortune/wording';
 import { appearanceOf } from '../../../utils/mascot/appearance';

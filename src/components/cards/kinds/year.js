@@ -1,5 +1,6 @@
 import { mix, textOn } from '../../../utils/colour';
-import { GOLD, NIGHT } from '../../../utils/fortune/colours';
+import { GOLD } from '../../../utils/fortune/colours';
+import { NIGHT } from '../../../utils/hall';
 import { looksOf } from '../../../utils/mascot/appearance';
 import { KEEPSAKE_BOX, keepsakeDrawing } from '../../../utils/mascot/shape/shelf/drawing';
 import { disc, flatMascot } from '../figures';

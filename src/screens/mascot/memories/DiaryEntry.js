@@ -2,6 +2,7 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Later } from '../../../components/basics/Later';
+import { Tag } from '../../../components/basics/Tag';
 import { Text } from '../../../components/basics/Text';
 import { borderOf, layout, radius, space, textWidth } from '../../../components/basics/tokens';
 import { Touchable } from '../../../components/controls/Touchable';
@@ -12,7 +13,6 @@ import { useTheme } from '../../../hooks/useTheme';
 import { lookPlaceOf } from '../../../utils/mascot/diary/lookPlace';
 import { isKeepsake } from '../../../utils/mascot/diary/memory';
 import { LookArt } from './LookArt';
-import { Tag } from './Tag';
 import { paper } from './paper';
 import { wordsOf } from './wording';
 
@@ -71,9 +71,9 @@ export const DiaryEntry = memo(
             <Text variant="small" tone="muted">
               {date}
             </Text>
-            {isNew && <Tag label={t('memories.new')} />}
+            {isNew && <Tag label={t('memories.new')} look="accent" />}
             {notes.map((note) => (
-              <Tag key={note} label={note} quiet />
+              <Tag key={note} label={note} />
             ))}
           </View>
           <Text variant="caption">{reason}</Text>

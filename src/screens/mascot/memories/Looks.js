@@ -5,6 +5,7 @@ import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { useCardStyle } from '../../../components/basics/Card';
 import { Later } from '../../../components/basics/Later';
 import { LiveText } from '../../../components/basics/LiveText';
+import { Tag } from '../../../components/basics/Tag';
 import { Text } from '../../../components/basics/Text';
 import {
   COLUMN_WIDTH,
@@ -22,7 +23,6 @@ import { fanActions } from '../../../services/store/fanSlice';
 import { looksOf } from '../../../utils/mascot/appearance';
 import { LookArt } from './LookArt';
 import { PageList } from './PageList';
-import { Tag } from './Tag';
 import { paper } from './paper';
 import { lookName } from './wording';
 
@@ -59,7 +59,7 @@ const LookTile = memo(
         </Text>
         {note && (
           <View style={styles.note}>
-            <Tag label={note} quiet={!isKept} />
+            <Tag label={note} look={isKept ? 'accent' : 'quiet'} maxFontSizeMultiplier={1.5} />
           </View>
         )}
       </Touchable>
