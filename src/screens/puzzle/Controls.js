@@ -1,13 +1,13 @@
 import Lightbulb from 'lucide-react-native/icons/lightbulb';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text } from '../../components/basics/Text';
+import { View } from 'react-native';
 import { layout } from '../../components/basics/tokens';
 import { Button } from '../../components/controls/Button';
 import { Confirm } from '../../components/overlays/Confirm';
 import { Dialog } from '../../components/overlays/Dialog';
 import { useLocale } from '../../hooks/useLocale';
+import { Coach } from './Coach';
 
 /**
  * @param {{status: string, isFinished: boolean, onHint: () => void, onNewGame: () => void}} props
@@ -30,9 +30,7 @@ export function Controls({ status, isFinished, onHint, onNewGame }) {
         <Button grow look="raised" label={t('puzzle.hint.ask')} icon={Lightbulb} onPress={onHint} />
         <Button grow look="raised" label={t('puzzle.newGame.ask')} icon={RotateCcw} onPress={ask} />
       </View>
-      <Text role="status" tone="onFill" centred style={styles.status}>
-        {status}
-      </Text>
+      <Coach status={status} />
       {asking && (
         <Dialog label={t('puzzle.newGame.ask')} onClose={close}>
           <Confirm
@@ -48,5 +46,3 @@ export function Controls({ status, isFinished, onHint, onNewGame }) {
     </View>
   );
 }
-
-const styles = StyleSheet.create({ status: { minHeight: 44 } });

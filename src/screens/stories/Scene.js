@@ -41,11 +41,9 @@ export function Scene({ seed, cast, script, index, isBare }) {
       testID="scene"
       style={[styles.scene, borderOf(hairline), { backgroundColor: hallColour(colours[0]) }]}
     >
-      <Later>
-        <HallLights colours={colours} seed={seed} />
-      </Later>
       <View style={[styles.set, { marginBottom: isBare ? 0 : aboveWords }]}>
         <Later>
+          <HallLights colours={colours} seed={seed} />
           {blocking[index].length === 0 && (
             <CastLights colours={colours} raised={place < colours.length ? place : -1} />
           )}

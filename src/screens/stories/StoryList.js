@@ -92,17 +92,17 @@ export const StoryList = memo(
                 active={originalsOnly}
                 onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
               />
+            </View>
+            <View style={layout.wrap}>
+              <Text variant="label" tone="onFill" role="status" style={styles.outcome}>
+                {outcome}
+              </Text>
               <SeriesFilter
                 series={series}
                 value={filter.series}
                 onChange={(chosen) => setFilter({ ...filter, series: chosen })}
               />
             </View>
-            {query !== '' && count > 0 && (
-              <Text variant="label" tone="onFill" role="status">
-                {outcome}
-              </Text>
-            )}
           </View>
         }
         ListEmptyComponent={
@@ -132,4 +132,8 @@ export const StoryList = memo(
   },
 );
 
-const styles = StyleSheet.create({ header: { gap: space.sm, marginBottom: space.md } });
+const styles = StyleSheet.create({
+  header: { gap: space.sm, marginBottom: space.md },
+  // It takes nearly all the room, so that the chip beside it keeps its own width.
+  outcome: { flexGrow: 100, flexShrink: 1 },
+});
