@@ -26,6 +26,8 @@ const common = {
 module.exports = {
   // The first test of a file also pays for compiling the app.
   testTimeout: 180_000,
+  // Each file leaves its copy of the app in the worker, which would grow to several gigabytes.
+  workerIdleMemoryLimit: '1200MB',
   projects: [
     { ...common, displayName: 'ios', testMatch: ['<rootDir>/{src,test}/**/*.test.js'] },
     {
