@@ -55,7 +55,7 @@ test('the editor names bad fields in place and keeps what was typed', async (t) 
   await see(page, 'Enter a title of 1–60 characters.');
   await see(page, 'Choose a date between 2000 and 2100.');
   await see(page, 'Finish the time, or clear it.');
-  await see(page, 'Not saved. Check these: Title, Date, Time');
+  await see(page, 'Not saved. Check: Title, Date, Time');
   assert.equal(await page.getByLabel('Note').inputValue(), 'Keep me');
 
   await page.getByLabel('Title').fill('<img src=x onerror=alert(1)>');

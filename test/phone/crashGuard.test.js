@@ -73,7 +73,7 @@ test('the notice can be put away, or followed to Settings', async () => {
   await dieIn3d();
   await dieIn3d();
   await waitFor3d();
-  await press('OK');
+  await press('Dismiss');
   expect(notice()).toBeNull();
 });
 

@@ -26,7 +26,7 @@ export function FlatMascotNotice() {
       title={t('home.flat.title')}
       message={t('home.flat.message')}
       actions={[
-        { label: t('home.flat.ok'), onPress: () => setStep('dismissed') },
+        { label: t('calendar.dismiss'), onPress: () => setStep('dismissed') },
         { label: t('home.flat.toSettings'), onPress: () => navigate('settings') },
       ]}
     />

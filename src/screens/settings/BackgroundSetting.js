@@ -36,7 +36,7 @@ export function BackgroundSetting() {
             })
           : t('background.neverRan')}
       </Detail>
-      {failed && <ErrorText>{t('background.notSaved')}</ErrorText>}
+      {failed && <ErrorText>{t('common.notSaved')}</ErrorText>}
     </SwitchRow>
   );
 }

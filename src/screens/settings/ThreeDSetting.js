@@ -25,7 +25,7 @@ export function ThreeDSetting() {
   ) : (
     <SwitchRow {...name} value={status === 'on'} onChange={change}>
       {reason}
-      {failed && <ErrorText>{t('settings.threeD.notSaved')}</ErrorText>}
+      {failed && <ErrorText>{t('common.notSaved')}</ErrorText>}
     </SwitchRow>
   );
 }

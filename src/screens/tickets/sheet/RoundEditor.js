@@ -65,7 +65,7 @@ export function RoundEditor({ page, question, show, onClose }) {
     />
   ) : (
     <>
-      {faults !== '' && <ErrorText>{t('tickets.editor.notSaved', { fields: faults })}</ErrorText>}
+      {faults !== '' && <ErrorText>{t('calendar.notSaved.several', { fields: faults })}</ErrorText>}
       <View style={layout.wrap}>
         {!isNew && (
           <Button
