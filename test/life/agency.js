@@ -1,4 +1,5 @@
 // The editors, who add, move, remove, restore and mistype entries and rounds, and the catalogue that should result.
+import omit from 'lodash/omit';
 import { sampleManifest } from '../support/sampleManifest.mjs';
 import { STEPS } from './reminderModel';
 import { CHANGE_DAYS, DAY, HOUR, MINUTE, dateIn, later, startIn } from './zones';
@@ -144,7 +145,7 @@ export function createAgency(dice) {
       ...eachStep(round, ({ date, time }) => (time ? `${date} ${time}` : date)),
     }),
     read: (round) => ({
-      ...round,
+      ...omit(round, 'utcOffset'),
       entryIds: round.entryIds.map((id) => `official:${id}`),
       talentIds: [],
       ...eachStep(round, (timing) => ({ ...timing, utcOffset: offsetOf(round, timing) })),

@@ -17,7 +17,7 @@ import {
   views,
 } from './arPhone';
 import { button, onboard, press, screen, wait } from './phone';
-import { PixelRatio, StyleSheet } from 'react-native';
+import { PixelRatio, Platform, StyleSheet } from 'react-native';
 
 const near = (values) => values.map((value) => expect.closeTo(value, 2));
 const stance = () => figureNode().props;
@@ -159,7 +159,8 @@ test('Home’s 3D view and then the camera’s draw the mascot in materials that
 test('a photo is never so tall that Android would halve it in a print', async () => {
   await startPosing();
   const { maxHeight } = StyleSheet.flatten(screen.getByTestId('viewfinder').props.style);
-  expect(PixelRatio.getPixelSizeForLayoutSize(maxHeight)).toBeLessThanOrEqual(2048);
+  if (Platform.OS === 'ios') expect(maxHeight).toBeUndefined();
+  else expect(PixelRatio.getPixelSizeForLayoutSize(maxHeight)).toBeLessThanOrEqual(2048);
 });
 
 test('the hint shortens in a low viewfinder, and goes where it would cover the figure', async () => {

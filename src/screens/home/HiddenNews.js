@@ -28,11 +28,11 @@ function News({ feature, due, notices, nameDue, nameNotice }) {
     <Banner
       icon={due.length > 0 ? BellRing : CalendarClock}
       title={format.list([
-        due.length > 0 && t(`${feature}.news.due`, { count: due.length }),
-        notices.length > 0 && t(`${feature}.news.notices`, { count: notices.length }),
+        due.length > 0 && t(`home.news.${feature}.due`, { count: due.length }),
+        notices.length > 0 && t(`home.news.${feature}.notices`, { count: notices.length }),
       ])}
       message={latest.join('\n')}
-      actions={[{ label: t(`${feature}.news.open`), onPress: () => navigate(feature) }]}
+      actions={[{ label: t(`home.news.${feature}.open`), onPress: () => navigate(feature) }]}
     />
   );
 }

@@ -59,7 +59,7 @@ export function Viewfinder({ access: { Scene, onFault }, scene, posing, setup, c
   return (
     <View
       testID="viewfinder"
-      style={[layout.fill, styles.frame, Platform.OS !== 'web' && { maxHeight: tallest }]}
+      style={[layout.fill, styles.frame, Platform.OS === 'android' && { maxHeight: tallest }]}
       onLayout={({ nativeEvent: { layout: box } }) =>
         setSize({ width: box.width, height: box.height })
       }
