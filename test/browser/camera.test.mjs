@@ -66,10 +66,10 @@ test('fingers move, scale and turn the figure, and the photo holds it over the c
 
   const apart = (span) => [-1, 1].map((side) => [180 + (side * span) / 2, 300]);
   const level = apart(160);
-  // A pinch counts from where it is recognised, which takes 45 points.
-  await moveFingers(page, level, apart(240), apart(70));
+  // A pinch is recognised after 45 points, and counts from the next step.
+  await moveFingers(page, apart(120), apart(240));
   const grown = await photograph(page);
-  near(grown.tall / moved.tall, 1.5, 0.1);
+  near(grown.tall / moved.tall, 240 / 180, 0.1);
   near(grown.middle, moved.middle, 2);
 
   await moveFingers(page, level, [

@@ -58,20 +58,22 @@ export const liveTracks = (page) =>
 export const keptFiles = (page) =>
   page.evaluate(async () => (await (await caches.open('photos')).keys()).length);
 
-/** Moves real fingers from one set of points in the viewfinder to another. They may land elsewhere first. */
-export async function moveFingers(page, from, to, landing = from) {
+/** Moves real fingers from one set of points in the viewfinder to another. */
+export async function moveFingers(page, from, to) {
   const box = await page.getByTestId('viewfinder').boundingBox();
   const devtools = await page.context().newCDPSession(page);
-  const touch = (type, points) =>
+  const touch = (type, share) =>
     devtools.send('Input.dispatchTouchEvent', {
       type,
-      touchPoints: points.map(([x, y], id) => ({ id, x: box.x + x, y: box.y + y })),
+      touchPoints: (type === 'touchEnd' ? [] : from).map(([x, y], id) => ({
+        id,
+        x: box.x + x + (to[id][0] - x) * share,
+        y: box.y + y + (to[id][1] - y) * share,
+      })),
     });
-  const between = (share) =>
-    from.map((start, id) => start.map((value, axis) => value + (to[id][axis] - value) * share));
-  await touch('touchStart', landing);
-  for (let step = 0; step <= 6; step++) await touch('touchMove', between(step / 6));
-  await touch('touchEnd', []);
+  await touch('touchStart', 0);
+  for (let step = 1; step <= 6; step++) await touch('touchMove', step / 6);
+  await touch('touchEnd');
 }
 
 /** A picture's size, and its colours on a grid of cells. */
