@@ -34,6 +34,9 @@ export function withCrowd(assets, { dispatch, getState }) {
   /** @type {Map<string, Promise<string | null>>} */
   const waiting = new Map();
 
+  /** @type {string | undefined} The content and follows whose crowd has been asked for. */
+  let keptFor;
+
   /** Resolves once they are all in the queue. */
   async function fetchCrowd() {
     await dispatch(loadPart(ROSTER));
@@ -49,7 +52,7 @@ export function withCrowd(assets, { dispatch, getState }) {
         return await assets.get(reference, request);
       } catch (error) {
         if (!interruption) reportError('asset.crowd', error);
-        if (failureOf(error) === 'interrupted') interruption = error;
+        if (failureOf(error) === 'interrupted') [interruption, keptFor] = [error, undefined];
         throw error;
       } finally {
         waiting.delete(reference);
@@ -71,5 +74,14 @@ export function withCrowd(assets, { dispatch, getState }) {
     return assets.get(reference, { ...request, broughtBy });
   }
 
-  return { ...assets, get, fetchCrowd };
+  /** A new portrait must be asked for by the whole crowd's fans, and not only by the talent's. */
+  async function keepCrowd() {
+    const state = getState();
+    const wanted = JSON.stringify([state.content.head?.contentVersion, selectFollowedIds(state)]);
+    if (wanted === keptFor) return;
+    keptFor = wanted;
+    await fetchCrowd();
+  }
+
+  return { ...assets, get, keepCrowd };
 }

@@ -18,14 +18,14 @@ function BirthdayReader() {
   return null;
 }
 
-/** A new portrait must be asked for by the whole crowd's fans. It waits for the rest of a first sync. */
+/** The crowd's portraits wait for the rest of a first sync. */
 function CrowdFetcher() {
   const dispatch = useAppDispatch();
   const contentVersion = useAppSelector(({ content }) => content.head?.contentVersion);
   const followedIds = useAppSelector(selectFollowedIds);
   const isSyncing = useIsAwaited(STORIES);
   useEffect(() => {
-    if (!isSyncing) void dispatch(openAssets()).fetchCrowd();
+    if (!isSyncing) void dispatch(openAssets()).keepCrowd();
   }, [dispatch, isSyncing, contentVersion, followedIds]);
   return null;
 }
