@@ -65,17 +65,15 @@ test('fingers move, scale and turn the figure, and the photo holds it over the c
   near(moved.feet, start.feet + 10, 2);
 
   const apart = (span) => [-1, 1].map((side) => [180 + (side * span) / 2, 300]);
-  const level = apart(160);
   // A pinch is recognised after 45 points, and counts from the next step.
   await moveFingers(page, apart(120), apart(240));
   const grown = await photograph(page);
   near(grown.tall / moved.tall, 240 / 180, 0.1);
   near(grown.middle, moved.middle, 2);
 
-  await moveFingers(page, level, [
-    [180, 380],
-    [180, 220],
-  ]);
+  // Twice an eighth of a turn, since fingers that cut across a quarter would also pinch.
+  const slanted = [-57, 57].map((side) => [180 + side, 300 - side]);
+  for (let twist = 0; twist < 2; twist++) await moveFingers(page, apart(160), slanted);
   const turned = await photograph(page);
   near(turned.tall, grown.tall, 6);
   const unlikeGrown = (photo) => differences(grown, photo, (colour) => !isCamera(colour));

@@ -78,31 +78,27 @@ export const StoryList = memo(
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={[layout.gutter, { paddingBottom: bottom + space.lg }]}
         ListHeaderComponent={
-          <View style={styles.header}>
-            <View style={layout.wrap}>
-              <CastFilter
-                roster={roster}
-                items={candidates}
-                value={filter}
-                onChange={(cast) => setFilter({ ...cast, originalsOnly, series: filter.series })}
-              />
-              <Chip
-                icon={Sparkles}
-                label={t('stories.appOriginals')}
-                active={originalsOnly}
-                onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
-              />
-            </View>
-            <View style={layout.wrap}>
-              <Text variant="label" tone="onFill" role="status" style={styles.outcome}>
-                {outcome}
-              </Text>
-              <SeriesFilter
-                series={series}
-                value={filter.series}
-                onChange={(chosen) => setFilter({ ...filter, series: chosen })}
-              />
-            </View>
+          <View style={[layout.wrap, styles.header]}>
+            <CastFilter
+              roster={roster}
+              items={candidates}
+              value={filter}
+              onChange={(cast) => setFilter({ ...cast, originalsOnly, series: filter.series })}
+            />
+            <Chip
+              icon={Sparkles}
+              label={t('stories.appOriginals')}
+              active={originalsOnly}
+              onPress={() => setFilter({ ...filter, originalsOnly: !originalsOnly })}
+            />
+            <SeriesFilter
+              series={series}
+              value={filter.series}
+              onChange={(chosen) => setFilter({ ...filter, series: chosen })}
+            />
+            <Text variant="label" tone="onFill" role="status" style={styles.outcome}>
+              {outcome}
+            </Text>
           </View>
         }
         ListEmptyComponent={
@@ -133,7 +129,7 @@ export const StoryList = memo(
 );
 
 const styles = StyleSheet.create({
-  header: { gap: space.sm, marginBottom: space.md },
+  header: { marginBottom: space.md },
   // It takes nearly all the room, so that the chip beside it keeps its own width.
-  outcome: { flexGrow: 100, flexShrink: 1 },
+  outcome: { flexGrow: 100, flexShrink: 1, textAlign: 'right' },
 });
