@@ -15,6 +15,9 @@ const page = await browser.newPage({
   permissions: ['notifications', 'camera'],
 });
 
+// The mascot is awake in the afternoon.
+await page.clock.install({ time: new Date().setUTCHours(14) });
+
 // Chromium's own fake camera shows a green test card, so this one films a story's picture.
 await page.addInitScript(`
   navigator.mediaDevices.getUserMedia = async () => {
