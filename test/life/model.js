@@ -103,7 +103,7 @@ function afterReturn(fan, latest, moment) {
   const stayed = !hasMoved(from, latest, moment);
   const done = filtered(alarms, (key) => stayed && isDone(alarms[key], moment));
   const notices = fan.notices.filter((each) => each.entryId !== id || each.to);
-  if (!stayed || notices.length < fan.notices.length || !isOver(removal, moment)) {
+  if (!stayed || notices.length < fan.notices.length || !isOver({ from: latest, alarms }, moment)) {
     notices.push({ entryId: id, from, to: latest, restored: true });
   }
   const removed = filtered(fan.removed, (key) => key !== id);

@@ -233,6 +233,14 @@ describe('a watched entry', () => {
     expect(followEntry(followEntry(seen, 'e', null, later), 'e', entry, later)).toEqual(seen);
   });
 
+  test('that is put back while it is still running is news, though its removal was dismissed', () => {
+    const later = Date.parse('2027-04-01T00:00Z');
+    const running = { ...entry, endDate: '2027-04-30' };
+    const removed = followEntry({ ...seen, watched: [running] }, 'e', null, later);
+    const { notices } = followEntry({ ...removed, notices: [] }, 'e', running, later);
+    expect(notices).toMatchObject([{ restored: true }]);
+  });
+
   test('has missed an alarm whose time came while it was removed', () => {
     const later = Date.parse('2027-03-06T00:00Z');
     const { alarms } = followEntry(followEntry(list, 'e', null, NOW), 'e', entry, later);

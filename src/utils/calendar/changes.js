@@ -126,7 +126,9 @@ function restore(list, { entryId, from, alarms: before, going }, latest, now) {
   const settled = stayed && !latest.repeat ? before.filter((alarm) => isSettled(alarm, now)) : [];
   const alarms = alarmsFor(latest, offsets, now, settled);
   const notices = list.notices.filter((notice) => notice.entryId !== entryId || notice.to);
-  const isNews = !stayed || notices.length < list.notices.length || !isOver(from, before, now);
+  // `to` is only its start, and a span may still be running.
+  const isPast = isOver(latest.repeat ? to : latest, before, now);
+  const isNews = !stayed || notices.length < list.notices.length || !isPast;
   const isGoing = going || list.going.includes(entryId);
   const change = {
     from,
