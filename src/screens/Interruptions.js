@@ -1,9 +1,8 @@
 import { useEffect, useSyncExternalStore } from 'react';
+import { Ringing } from '../components/notices/Ringing';
 import { useAppSelector } from '../hooks/useStore';
 import { isRoundId } from '../utils/tickets/round';
-import { RingingAlarm } from './calendar/RingingAlarm';
 import { GrowthCelebration } from './mascot/GrowthCelebration';
-import { RingingReminder } from './tickets/RingingReminder';
 
 /**
  * What can break in on any screen: a tapped notification, an alarm or a reminder that rings, a mascot that has grown.
@@ -26,8 +25,7 @@ export function Interruptions({ navigation }) {
   const showsMascot = routeName === 'home' || routeName === 'mascot';
   return (
     <>
-      {routeName !== 'calendar' && <RingingAlarm />}
-      {routeName !== 'tickets' && <RingingReminder />}
+      <Ringing over={routeName} />
       {showsMascot && !wanted && <GrowthCelebration />}
     </>
   );

@@ -117,6 +117,15 @@ test('Lost offers the next round', async () => {
   see(/link isn’t secure/);
 });
 
+test('Won marks a round’s only show as Going without asking, and Undo takes it back', async () => {
+  await openTickets({ rounds: [{ ...CLUB, entryIds: ['day-2'] }] });
+  await taps(/^Fan club presale/, 'Applied', 'Won');
+  seeNo('Which shows?');
+  see('Going');
+  await press('Undo “Won”');
+  seeNo('Going');
+});
+
 test('Won asks which shows, and a second seat for one is pointed out', async () => {
   await openTickets();
   await taps(/^Fan club presale/, 'Applied', 'Won', 'Save');

@@ -1,3 +1,0 @@
-import { Ringing } from '../../components/notices/Ringing';
-
-export const RingingAlarm = () => <Ringing over="tickets" />;

@@ -1,3 +1,0 @@
-import { Ringing } from '../../components/notices/Ringing';
-
-export const RingingReminder = () => <Ringing over="calendar" />;
